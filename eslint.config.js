@@ -10,6 +10,7 @@ const LEVELS = [
   ['sync'],
   ['reports'],
   ['measurements'],
+  ['records'],
   ['instruments'],
   ['db'],
   ['charts'],

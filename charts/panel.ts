@@ -4,9 +4,8 @@ import type { Bucket, Overview } from '@/types/overview';
 import type { Range } from '@/types/quantity';
 import { palette } from '@/utils/palette';
 import { textWidth, type Shape } from './drawing';
-import { LINE_STYLES } from './lineStyles';
 import { linearScale, valueAxis, type Axis, type Scale } from './scale';
-import type { LineStyle, PanelSpec } from './spec';
+import { LINE_STYLES, type LineStyle, type PanelSpec } from './spec';
 
 export interface Box {
   left: number;

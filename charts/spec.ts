@@ -1,4 +1,5 @@
-import type { Quantity, Range, Span } from '@/types/quantity';
+import type { Channel, Quantity, Range, Span } from '@/types/quantity';
+import { palette } from '@/utils/palette';
 
 /** Each differs in dash as well as colour, so that charts read in black and white. */
 export type LineStyle = 'flow' | 'return' | 'result' | 'extra';
@@ -16,3 +17,15 @@ export interface ChartSpec {
   /** The stretch that the result was taken from. */
   window?: Span;
 }
+
+/** A chart panel with one line. */
+export function panelOf({ key, label, quantity }: Channel, style: LineStyle, band?: Range): PanelSpec {
+  return { quantity, lines: [{ channel: key, label, style }], band };
+}
+
+export const LINE_STYLES: Record<LineStyle, { stroke: string; text: string; dash?: string }> = {
+  flow: { stroke: palette.coral, text: palette.coralText },
+  return: { stroke: palette.blue, text: palette.blueText, dash: '6 5' },
+  result: { stroke: palette.ink, text: palette.ink },
+  extra: { stroke: palette.greenText, text: palette.greenText, dash: '1 5' },
+};

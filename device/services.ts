@@ -3,15 +3,15 @@ import type { Context } from '@/db/context';
 import { openDatabase } from '@/db/database';
 import { createInstrumentHub, type InstrumentHub } from '@/instruments/hub';
 import { startLoggerRecorder, type LoggerRecorder } from '@/measurements/loggers/recorder';
-import { createRunManager, type RunManager } from '@/measurements/runManager';
+import { createRunManager, type RunManager } from '@/measurements/run/manager';
 import { clock } from './clock';
 import { openCloud, type Cloud } from './cloud';
 import { files } from './files';
 import { images } from './images';
 import { radio } from './radio';
 import { region } from './region';
-import { openConnection } from './sqlite';
 import { sha256 } from './sha256';
+import { openConnection } from './sqlite';
 
 export interface Services extends Context, Cloud {
   hub: InstrumentHub;

@@ -1,5 +1,5 @@
 import { discardCached } from '@/device/cache';
-import { addPhoto } from '@/measurements/photos';
+import { addPhoto } from '@/measurements/saved/photos';
 import { errorMessage, UserError } from '@/utils/errors';
 import { countOf } from '@/utils/text';
 import { useServices } from './useServices';

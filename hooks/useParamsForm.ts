@@ -1,6 +1,6 @@
 import { useForm, useWatch, type FieldValues } from 'react-hook-form';
 import type { Definition } from '@/measurements/definition';
-import { readParams, type FieldErrors } from '@/measurements/readParams';
+import { readParams, type FieldErrors } from '@/measurements/setup/readParams';
 import type { Params } from '@/types/entities';
 import { useFormat } from './useFormat';
 

@@ -7,7 +7,7 @@ import {
   suggestSources,
   type GroupOption,
   type SourceOption,
-} from '@/measurements/sourceOptions';
+} from '@/measurements/setup/sourceOptions';
 import type { Source, Sources } from '@/types/entities';
 import { useConnectedInstruments } from './useInstruments';
 

@@ -1,6 +1,6 @@
 import { useState } from 'react';
 import type { Role } from '@/measurements/definition';
-import { readTypedValues, type FieldErrors } from '@/measurements/readParams';
+import { readTypedValues, type FieldErrors } from '@/measurements/setup/readParams';
 import type { Values } from '@/types/quantity';
 import { useFormat } from './useFormat';
 

@@ -1,4 +1,3 @@
-import type { Drawing } from '@/charts/drawing';
 import type { ChartSpec } from '@/charts/spec';
 import type { Reader } from '@/db/database';
 import type { Format } from '@/physics/format';
@@ -13,7 +12,8 @@ import type {
   Sources,
   Verdict,
 } from '@/types/entities';
-import type { Channel, Frame, Quantity, Range, Span, Units, Values } from '@/types/quantity';
+import type { Channel, Frame, Span, Units, Values } from '@/types/quantity';
+import type { Description } from './description';
 
 export type Area = 'refrigeration' | 'heating' | 'ventilation' | 'climate' | 'thermography' | 'food' | 'oil';
 
@@ -54,46 +54,6 @@ export type Field = {
   ({ kind: 'number'; optional?: boolean } & NumberRule) | { kind: 'choice'; choices: Choice[] } | { kind: 'toggle' }
 );
 
-export type Tone = 'good' | 'warning' | 'bad' | 'neutral';
-
-export interface Status {
-  label: string;
-  tone: Tone;
-}
-
-export interface KeyValue {
-  /** The channel's key, where it shows one. */
-  key: string;
-  label: string;
-  text: string;
-  unit: string;
-  note?: string;
-}
-
-/** A result in words and the user's units: the same on the live screen, in Results and on paper. */
-export interface Description {
-  /** The most important comes first. */
-  values: [KeyValue, ...KeyValue[]];
-  /** For one line of a list: "ΔT 19.8 K". */
-  summary: string;
-  /** "15–25 K" */
-  target: string | null;
-  /** Where the first value lies against its target, in stored units. */
-  gauge?: { quantity: Quantity; value: number; band: Range };
-  /** The first stands for the verdict: "In target", "Below target". */
-  statuses: Status[];
-  /** Advice and warnings, each a plain sentence. */
-  findings: Status[];
-  /** What to do now. It is shown on screen only. */
-  prompt?: Status;
-  /** How it was measured: "condensing boiler", "steady mean of 60 s". */
-  details: string[];
-  /** Drawn under the values, such as bars that compare diffusers. */
-  figure?(width: number): Drawing;
-  /** Printed beside the instrument in a role: "+0.6 K, matched 6 Jan 2027". */
-  instrumentNotes?: Partial<Record<string, string>>;
-}
-
 /** A stretch of a run that has a result of its own, such as one diffuser. */
 export interface ResultPart {
   name: string;
@@ -101,6 +61,11 @@ export interface ResultPart {
   span: Span;
   /** `decimals` overrides the quantity's. */
   results: (Channel & { value: number | null; decimals?: number })[];
+}
+
+/** Puts a result that no channel holds into the CSV, after the sample at `t` that gave it. */
+export function resultRow(channel: Channel, value: number | null, t: number): ResultPart[] {
+  return [{ name: '', span: { from: t, to: t }, results: [{ ...channel, value }] }];
 }
 
 /** A reading of the run that the user can make its result. */

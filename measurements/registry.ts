@@ -1,19 +1,19 @@
 import type { Measurement, MeasurementType } from '@/types/entities';
 import type { Channel } from '@/types/quantity';
 import { UserError } from '@/utils/errors';
-import { food, oil } from './checks/definition';
-import { climate } from './climate/definition';
 import type { Area, Definition } from './definition';
-import { deltaP } from './deltaP/definition';
-import { deltaT } from './deltaT/definition';
-import { flueGas } from './flueGas/definition';
-import { charge } from './refrigeration/charge/definition';
-import { leak } from './refrigeration/leak/definition';
-import { shsc } from './refrigeration/shsc';
-import { vacuum } from './refrigeration/vacuum';
-import { diffuser } from './ventilation/diffuser';
-import { volumeFlow } from './ventilation/duct';
-import { thermography } from './thermography/definition';
+import { food, oil } from './types/checks/definition';
+import { climate } from './types/climate/definition';
+import { deltaP } from './types/deltaP/definition';
+import { deltaT } from './types/deltaT/definition';
+import { flueGas } from './types/flueGas';
+import { charge } from './types/refrigeration/charge/definition';
+import { leak } from './types/refrigeration/leak/definition';
+import { shsc } from './types/refrigeration/shsc';
+import { vacuum } from './types/refrigeration/vacuum';
+import { thermography } from './types/thermography/definition';
+import { diffuser } from './types/ventilation/diffuser';
+import { volumeFlow } from './types/ventilation/duct';
 
 export const DEFINITIONS: Definition[] = [
   deltaT,

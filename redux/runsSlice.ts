@@ -1,5 +1,5 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import type { RunView } from '@/measurements/runView';
+import type { RunView } from '@/measurements/run/view';
 
 export const runsSlice = createSlice({
   name: 'runs',

@@ -1,8 +1,8 @@
 import { listCalibrations } from '@/db/calibrations';
 import type { Reader } from '@/db/database';
-import { CALIBRATION_KINDS } from '@/measurements/calibrationRules';
-import { testerOf } from '@/measurements/checks/tester';
+import { testerOf } from '@/measurements/types/checks/tester';
 import type { Format } from '@/physics/format';
+import { CALIBRATION_KINDS } from '@/records/calibration';
 import type { Measurement } from '@/types/entities';
 import { shortDate } from '@/utils/time';
 import type { ReportCalibration } from './model';

@@ -1,8 +1,8 @@
 import { listCalibrations } from '@/db/calibrations';
 import type { Reader } from '@/db/database';
-import { describeMeasurement } from '@/measurements/describe';
 import { definitionOf } from '@/measurements/registry';
-import { sourceKey } from '@/measurements/sourceOptions';
+import { describeMeasurement } from '@/measurements/saved/describe';
+import { sourceKey } from '@/measurements/setup/sourceOptions';
 import type { Format } from '@/physics/format';
 import type { Calibration, Measurement } from '@/types/entities';
 import { isoDate, shortDate } from '@/utils/time';

@@ -1,6 +1,6 @@
-import type { KeyValue, Status } from '@/measurements/definition';
-import type { Channel, Units } from '@/types/quantity';
+import type { KeyValue, Status } from '@/measurements/description';
 import type { Verdict } from '@/types/entities';
+import type { Channel, Units } from '@/types/quantity';
 import type { Paper, ReportChoices, Signatures } from '@/types/report';
 import type { CsvDialect } from './region';
 

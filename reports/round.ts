@@ -3,9 +3,7 @@ import { drawingToSvg } from '@/charts/svg';
 import type { Reader } from '@/db/database';
 import { listRound } from '@/db/measurements';
 import { points } from '@/db/points';
-import type { Status } from '@/measurements/definition';
-import { DELTA } from '@/measurements/deltaT/channels';
-import { usesDemo } from '@/measurements/describe';
+import type { Status } from '@/measurements/description';
 import { listRadiators } from '@/measurements/round/radiators';
 import {
   captureOf,
@@ -16,6 +14,8 @@ import {
   type Capture,
   type RoundRow,
 } from '@/measurements/round/table';
+import { usesDemo } from '@/measurements/saved/describe';
+import { DELTA } from '@/measurements/types/deltaT/channels';
 import { NO_VALUE, type Format } from '@/physics/format';
 import type { PlacedMeasurement } from '@/types/entities';
 import type { Range } from '@/types/quantity';

@@ -1,9 +1,9 @@
 import type { Reader } from '@/db/database';
 import { listSingleReadings } from '@/db/singleReadings';
-import type { CheckParams } from '@/measurements/checks/definition';
-import type { KeyValue, Status } from '@/measurements/definition';
-import { describeMeasurement, usesDemo, verdictStatus } from '@/measurements/describe';
+import type { KeyValue, Status } from '@/measurements/description';
 import { definitionOf } from '@/measurements/registry';
+import { describeMeasurement, usesDemo, verdictStatus } from '@/measurements/saved/describe';
+import type { CheckParams } from '@/measurements/types/checks/definition';
 import { NO_VALUE, type Format } from '@/physics/format';
 import type { Measurement, PlacedMeasurement } from '@/types/entities';
 import { countOf, joinParts } from '@/utils/text';

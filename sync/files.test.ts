@@ -4,8 +4,8 @@ import { measurements } from '@/db/measurements';
 import { listPhotos } from '@/db/photos';
 import { reports } from '@/db/reports';
 import { insertFrames, replaceFrames } from '@/db/samples';
-import { thermalImages, packImage } from '@/db/thermalImages';
-import { captionPhoto, removePhoto, sweepPhotoFiles } from '@/measurements/photos';
+import { packImage, thermalImages } from '@/db/thermalImages';
+import { captionPhoto, removePhoto, sweepPhotoFiles } from '@/measurements/saved/photos';
 import { buildContent } from '@/reports/content';
 import { prepareReport } from '@/reports/prepare';
 import { deleteReport, issueReport, sweepReportFiles } from '@/reports/store';
@@ -92,7 +92,7 @@ describe('a file of several pieces', () => {
   });
 });
 
-test('a long run and a thermal frame arrive exactly, and so do reworked samples', async () => {
+test('a long run and a thermal frame arrive exactly, and so do reanalysed samples', async () => {
   const { first, second } = await twoPhones();
   const id = await addBareMeasurement(first);
   const frames = Array.from({ length: 11_000 }, (_, n) => ({

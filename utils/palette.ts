@@ -18,3 +18,6 @@ export const palette = {
   field: '#F6F6F6',
   white: '#FFFFFF',
 } as const;
+
+/** What a colour says of a result or a message. */
+export type Tone = 'good' | 'warning' | 'bad' | 'neutral';

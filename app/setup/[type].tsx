@@ -2,7 +2,7 @@ import { useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
 import { CheckScreen } from '@/components/CheckScreen/CheckScreen';
 import { SetupScreen } from '@/components/SetupScreen/SetupScreen';
-import { checkDefinitionOf } from '@/measurements/checks/definition';
+import { checkDefinitionOf } from '@/measurements/types/checks/definition';
 import type { MeasurementType } from '@/types/entities';
 
 export default function SetupRoute(): ReactElement {

@@ -3,8 +3,8 @@ import type { ReactElement } from 'react';
 import { KindCard } from '@/components/Measurement/KindCard';
 import { RecentMeasurements } from '@/components/Place/RecentMeasurements';
 import { Screen } from '@/components/ui/Screen';
-import { AREAS } from '@/measurements/areas';
 import { definitionsIn } from '@/measurements/registry';
+import { AREAS } from '@/measurements/setup/areas';
 
 export function AreaScreen({ id }: { id: string }): ReactElement {
   const area = AREAS.find((candidate) => candidate.id === id);

@@ -6,7 +6,7 @@ import { ListCard } from '@/components/ui/ListCard';
 import { calibrations } from '@/db/calibrations';
 import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
-import { CALIBRATION_KINDS } from '@/measurements/calibrationRules';
+import { CALIBRATION_KINDS } from '@/records/calibration';
 import type { Calibration } from '@/types/entities';
 import { joinParts } from '@/utils/text';
 import { longDate } from '@/utils/time';

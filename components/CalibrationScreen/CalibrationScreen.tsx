@@ -6,7 +6,7 @@ import { QueryScreen } from '@/components/ui/QueryScreen';
 import { Screen } from '@/components/ui/Screen';
 import { listCalibrations } from '@/db/calibrations';
 import { useStored } from '@/hooks/useStored';
-import { CALIBRATED_QUANTITIES } from '@/measurements/calibrationRules';
+import { CALIBRATED_QUANTITIES } from '@/records/calibration';
 import { CalibrationCard } from './CalibrationCard';
 import { CalibrationSheet } from './CalibrationSheet';
 

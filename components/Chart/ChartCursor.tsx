@@ -9,7 +9,7 @@ import { colors } from '@/components/ui/theme';
 import { useFormat } from '@/hooks/useFormat';
 import { useStored } from '@/hooks/useStored';
 import { channelsOf } from '@/measurements/registry';
-import { valuesAt } from '@/measurements/table';
+import { valuesAt } from '@/measurements/saved/table';
 import type { Measurement } from '@/types/entities';
 import type { Overview } from '@/types/overview';
 import { joinParts } from '@/utils/text';

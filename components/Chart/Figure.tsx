@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { Card } from '@/components/ui/Card';
-import type { Description } from '@/measurements/definition';
+import type { Description } from '@/measurements/description';
 import { DrawingView } from './DrawingView';
 import { useWidth } from './useWidth';
 

@@ -3,7 +3,7 @@ import { StyleSheet, View, type DimensionValue } from 'react-native';
 import { AppText } from '@/components/ui/AppText';
 import { colors, radius } from '@/components/ui/theme';
 import { useFormat } from '@/hooks/useFormat';
-import type { Description } from '@/measurements/definition';
+import type { Description } from '@/measurements/description';
 
 const DOT = 20;
 const LABEL_WIDTH = 56;

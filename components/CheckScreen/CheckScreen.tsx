@@ -1,9 +1,9 @@
 import { useState, type ReactElement } from 'react';
 import { QueryScreen } from '@/components/ui/QueryScreen';
 import { useStored } from '@/hooks/useStored';
-import type { CheckDefinition } from '@/measurements/checks/definition';
-import { checkStart } from '@/measurements/checks/start';
-import type { PlaceIds } from '@/measurements/lastUsed';
+import type { PlaceIds } from '@/measurements/setup/lastUsed';
+import type { CheckDefinition } from '@/measurements/types/checks/definition';
+import { checkStart } from '@/measurements/types/checks/start';
 import { CheckForm } from './CheckForm';
 import { SavedCheck } from './SavedCheck';
 

@@ -7,8 +7,8 @@ import { Card } from '@/components/ui/Card';
 import { Row } from '@/components/ui/Row';
 import { useFormat } from '@/hooks/useFormat';
 import type { ParamsForm } from '@/hooks/useParamsForm';
-import type { CheckStart } from '@/measurements/checks/start';
-import type { PlaceIds } from '@/measurements/lastUsed';
+import type { PlaceIds } from '@/measurements/setup/lastUsed';
+import type { CheckStart } from '@/measurements/types/checks/start';
 import type { Quantity } from '@/types/quantity';
 
 type Props = { start: CheckStart; quantity: Quantity; limits: ParamsForm; onChange: (place: PlaceIds) => void };

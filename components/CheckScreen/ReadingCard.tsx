@@ -5,7 +5,7 @@ import { TypedField } from '@/components/Measurement/TypedField';
 import { AppText } from '@/components/ui/AppText';
 import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
-import { describeCheck, type CheckDefinition, type CheckParams } from '@/measurements/checks/definition';
+import { describeCheck, type CheckDefinition, type CheckParams } from '@/measurements/types/checks/definition';
 import { joinParts } from '@/utils/text';
 import { clockSeconds } from '@/utils/time';
 import type { ReadingInHand } from './useCheckReading';

@@ -11,10 +11,10 @@ import { Screen } from '@/components/ui/Screen';
 import { getPlacedMeasurement } from '@/db/measurements';
 import { useFormat } from '@/hooks/useFormat';
 import { useStored } from '@/hooks/useStored';
-import type { CheckDefinition } from '@/measurements/checks/definition';
-import { nextPoint } from '@/measurements/checks/start';
-import { describeMeasurement, titleOf } from '@/measurements/describe';
-import type { PlaceIds } from '@/measurements/lastUsed';
+import { describeMeasurement, titleOf } from '@/measurements/saved/describe';
+import type { PlaceIds } from '@/measurements/setup/lastUsed';
+import type { CheckDefinition } from '@/measurements/types/checks/definition';
+import { nextPoint } from '@/measurements/types/checks/start';
 import { clockTime } from '@/utils/time';
 
 type Props = { definition: CheckDefinition; id: string; place: PlaceIds; onNext: (pointId: string | null) => void };

@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { useFormat } from '@/hooks/useFormat';
 import type { ParamsForm } from '@/hooks/useParamsForm';
-import type { CheckDefinition, CheckParams } from '@/measurements/checks/definition';
-import type { CheckStart } from '@/measurements/checks/start';
-import { readParams } from '@/measurements/readParams';
+import { readParams } from '@/measurements/setup/readParams';
+import type { CheckDefinition, CheckParams } from '@/measurements/types/checks/definition';
+import type { CheckStart } from '@/measurements/types/checks/start';
 import type { Params } from '@/types/entities';
 
 interface CheckLimits extends ParamsForm {

@@ -3,11 +3,11 @@ import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
 import { useSources, type SourceChoice } from '@/hooks/useSources';
 import { useTypedValues, type TypedValues } from '@/hooks/useTypedValues';
-import type { CheckDefinition } from '@/measurements/checks/definition';
-import type { CheckReading } from '@/measurements/checks/save';
 import type { Role } from '@/measurements/definition';
-import { readTypedValues } from '@/measurements/readParams';
-import { sourceKey } from '@/measurements/sourceOptions';
+import { readTypedValues } from '@/measurements/setup/readParams';
+import { sourceKey } from '@/measurements/setup/sourceOptions';
+import type { CheckDefinition } from '@/measurements/types/checks/definition';
+import type { CheckReading } from '@/measurements/types/checks/save';
 import type { Sources } from '@/types/entities';
 import type { Values } from '@/types/quantity';
 

@@ -15,7 +15,7 @@ import type { Table } from '@/db/table';
 import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';
-import { titleOf } from '@/measurements/describe';
+import { titleOf } from '@/measurements/saved/describe';
 import { reportLabel } from '@/reports/model';
 import { deleteReport } from '@/reports/store';
 import type { Stored } from '@/types/entities';

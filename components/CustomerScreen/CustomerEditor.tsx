@@ -2,12 +2,12 @@ import { useState, type ReactElement } from 'react';
 import { EditorScreen } from '@/components/Place/EditorScreen';
 import { EMAIL_INPUT } from '@/components/Place/emailInput';
 import { useRecordForm } from '@/components/Place/useRecordForm';
-import { QueryScreen } from '@/components/ui/QueryScreen';
 import { FormText } from '@/components/ui/FormText';
+import { QueryScreen } from '@/components/ui/QueryScreen';
 import { addCustomer, customers } from '@/db/customers';
 import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';
-import { customerRules, customerTexts } from '@/measurements/recordRules';
+import { customerRules, customerTexts } from '@/records/customer';
 import type { Customer } from '@/types/entities';
 
 /** Without an id, it makes a new customer. */

@@ -8,8 +8,8 @@ import { Screen } from '@/components/ui/Screen';
 import { Select } from '@/components/ui/Select';
 import { listCheckedSites } from '@/db/checks';
 import { useStored } from '@/hooks/useStored';
-import { CHECK_TYPES } from '@/measurements/checks/definition';
-import { listCheckMonths } from '@/measurements/checks/months';
+import { CHECK_TYPES } from '@/measurements/types/checks/definition';
+import { listCheckMonths } from '@/measurements/types/checks/months';
 import { countOf, joinParts } from '@/utils/text';
 
 export function HaccpScreen(): ReactElement {

@@ -5,7 +5,7 @@ import { AppText } from '@/components/ui/AppText';
 import { Icon, type IconName } from '@/components/ui/Icon';
 import { colors, radius, shadow, space } from '@/components/ui/theme';
 import { Touchable } from '@/components/ui/Touchable';
-import { AREAS } from '@/measurements/areas';
+import { AREAS } from '@/measurements/setup/areas';
 
 export function AreaTiles(): ReactElement {
   return (

@@ -5,7 +5,7 @@ import { IconButton } from '@/components/ui/IconButton';
 import { TextSheet } from '@/components/ui/TextSheet';
 import type { Action } from '@/components/ui/Touchable';
 import { useServices } from '@/hooks/useServices';
-import { onlyQuantity } from '@/measurements/calibrationRules';
+import { onlyQuantity } from '@/records/calibration';
 import type { LiveInstrument } from '@/types/live';
 
 const LONGEST_NAME = 40;

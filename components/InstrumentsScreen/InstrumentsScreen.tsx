@@ -12,7 +12,7 @@ import { Toggle } from '@/components/ui/Toggle';
 import { useConnectedInstruments } from '@/hooks/useInstruments';
 import { useLive } from '@/hooks/useLive';
 import { useSettings } from '@/hooks/useSettings';
-import { matchableProbes } from '@/measurements/deltaT/matching';
+import { matchableProbes } from '@/measurements/types/deltaT/matching';
 import type { LiveInstrument } from '@/types/live';
 import { InstrumentCard } from './InstrumentCard';
 import { ProblemBanners } from './ProblemBanners';

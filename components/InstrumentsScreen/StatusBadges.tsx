@@ -2,9 +2,9 @@ import type { ReactElement } from 'react';
 import { AppText } from '@/components/ui/AppText';
 import { Badge } from '@/components/ui/Badge';
 import { Row } from '@/components/ui/Row';
-import type { Tone } from '@/components/ui/theme';
 import { withMinusSign } from '@/physics/format';
 import type { ConnectionState, LiveInstrument } from '@/types/live';
+import type { Tone } from '@/utils/palette';
 
 const STATES: Record<ConnectionState, { label: string; tone: Tone }> = {
   disconnected: { label: 'Not connected', tone: 'neutral' },

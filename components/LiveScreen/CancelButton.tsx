@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { ask } from '@/components/ui/ask';
 import { Button } from '@/components/ui/Button';
-import type { Run } from '@/measurements/run';
+import type { Run } from '@/measurements/run/run';
 
 export function CancelButton({ run }: { run: Run }): ReactElement {
   async function cancel(): Promise<void> {

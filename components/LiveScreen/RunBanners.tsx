@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { Banner } from '@/components/ui/Banner';
-import { sourceLabel } from '@/measurements/describe';
-import type { RunView } from '@/measurements/runView';
+import type { RunView } from '@/measurements/run/view';
+import { sourceLabel } from '@/measurements/saved/describe';
 import { SECOND } from '@/utils/time';
 
 export function RunBanners({ view }: { view: RunView }): ReactElement {

@@ -6,8 +6,8 @@ import { Button } from '@/components/ui/Button';
 import { IconButton } from '@/components/ui/IconButton';
 import { showDone } from '@/components/ui/toast';
 import { definitionOf } from '@/measurements/registry';
-import type { Run } from '@/measurements/run';
-import type { RunView } from '@/measurements/runView';
+import type { Run } from '@/measurements/run/run';
+import type { RunView } from '@/measurements/run/view';
 
 export function RunControls({ view, run }: { view: RunView; run: Run }): ReactElement {
   const { type, params, sources } = view.measurement;

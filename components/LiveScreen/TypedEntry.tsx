@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { TypedSheet } from '@/components/Measurement/TypedSheet';
 import { Button } from '@/components/ui/Button';
 import { definitionOf } from '@/measurements/registry';
-import type { Run } from '@/measurements/run';
+import type { Run } from '@/measurements/run/run';
 import type { Measurement } from '@/types/entities';
 
 export function TypedEntry({ measurement, run }: { measurement: Measurement; run: Run }): ReactElement | null {

@@ -5,7 +5,7 @@ import { FormSheet } from '@/components/ui/FormSheet';
 import { points } from '@/db/points';
 import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';
-import type { PlaceIds } from '@/measurements/lastUsed';
+import type { PlaceIds } from '@/measurements/setup/lastUsed';
 import { UserError } from '@/utils/errors';
 
 export function AssignSheet({ loggerId, onClose }: { loggerId: string; onClose: () => void }): ReactElement {

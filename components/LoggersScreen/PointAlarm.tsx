@@ -10,7 +10,7 @@ import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
 import { alarmAt } from '@/measurements/loggers/alarms';
 import type { NewestReading } from '@/measurements/loggers/dashboard';
-import { LIMIT_QUANTITIES } from '@/measurements/recordRules';
+import { LIMIT_QUANTITIES } from '@/records/point';
 import { joinParts } from '@/utils/text';
 
 export function PointAlarm({ point, readings }: { point: LoggerPoint; readings: NewestReading[] }): ReactElement {

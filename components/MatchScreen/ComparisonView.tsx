@@ -4,8 +4,8 @@ import { Banner } from '@/components/ui/Banner';
 import { Row } from '@/components/ui/Row';
 import { ValueTile } from '@/components/ui/ValueTile';
 import { useFormat } from '@/hooks/useFormat';
-import type { Description, Status } from '@/measurements/definition';
-import { MAX_OFFSET_K, type Comparison, type ProbePair } from '@/measurements/deltaT/matching';
+import type { Description, Status } from '@/measurements/description';
+import { MAX_OFFSET_K, type Comparison, type ProbePair } from '@/measurements/types/deltaT/matching';
 
 const STATUSES: Record<Comparison['state'], Status> = {
   noReading: { label: 'No reading', tone: 'warning' },

@@ -6,8 +6,8 @@ import { Select } from '@/components/ui/Select';
 import { showError } from '@/components/ui/toast';
 import { useConnectedInstruments } from '@/hooks/useInstruments';
 import { useServices } from '@/hooks/useServices';
-import { applyMatching, matchableProbes, pairOf, type ProbePair } from '@/measurements/deltaT/matching';
-import { sourceKey } from '@/measurements/sourceOptions';
+import { sourceKey } from '@/measurements/setup/sourceOptions';
+import { applyMatching, matchableProbes, pairOf, type ProbePair } from '@/measurements/types/deltaT/matching';
 import { useAppSelector } from '@/redux/store';
 import { MATCH_TITLE, PairMatcher } from './PairMatcher';
 

@@ -7,7 +7,7 @@ import { Button } from '@/components/ui/Button';
 import { Card } from '@/components/ui/Card';
 import { Screen } from '@/components/ui/Screen';
 import { useServices } from '@/hooks/useServices';
-import { storeMatching, type ProbePair } from '@/measurements/deltaT/matching';
+import { storeMatching, type ProbePair } from '@/measurements/types/deltaT/matching';
 import type { Matching } from '@/types/entities';
 import { ComparisonView } from './ComparisonView';
 import { PresentOffset } from './PresentOffset';

@@ -8,8 +8,8 @@ import { getMatching } from '@/db/probeMatches';
 import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';
-import type { ProbePair } from '@/measurements/deltaT/matching';
-import { sourceKey } from '@/measurements/sourceOptions';
+import { sourceKey } from '@/measurements/setup/sourceOptions';
+import type { ProbePair } from '@/measurements/types/deltaT/matching';
 import type { Matching } from '@/types/entities';
 import { longDate } from '@/utils/time';
 

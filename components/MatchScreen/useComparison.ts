@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 import { noticeFeedback } from '@/device/haptics';
 import { useServices } from '@/hooks/useServices';
-import { createComparer, type Comparison, type ProbePair } from '@/measurements/deltaT/matching';
+import { createComparer, type Comparison, type ProbePair } from '@/measurements/types/deltaT/matching';
 import type { Stop } from '@/types/device';
 import { SECOND } from '@/utils/time';
 

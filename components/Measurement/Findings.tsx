@@ -4,7 +4,7 @@ import { AppText } from '@/components/ui/AppText';
 import { Icon } from '@/components/ui/Icon';
 import { Row } from '@/components/ui/Row';
 import { tones } from '@/components/ui/theme';
-import type { Status } from '@/measurements/definition';
+import type { Status } from '@/measurements/description';
 
 export function Findings({ findings }: { findings: Status[] }): ReactElement[] {
   return findings.map(({ label, tone }) => (

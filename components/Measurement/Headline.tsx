@@ -6,8 +6,8 @@ import { Badge } from '@/components/ui/Badge';
 import { Banner } from '@/components/ui/Banner';
 import { Card } from '@/components/ui/Card';
 import { space } from '@/components/ui/theme';
-import type { Description } from '@/measurements/definition';
-import { usesDemo } from '@/measurements/describe';
+import type { Description } from '@/measurements/description';
+import { usesDemo } from '@/measurements/saved/describe';
 import type { Sources } from '@/types/entities';
 import { joinParts } from '@/utils/text';
 

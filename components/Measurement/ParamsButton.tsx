@@ -4,7 +4,7 @@ import { IconButton } from '@/components/ui/IconButton';
 import { useParamsForm } from '@/hooks/useParamsForm';
 import type { Field } from '@/measurements/definition';
 import { definitionOf } from '@/measurements/registry';
-import type { Amendment } from '@/measurements/rework';
+import type { Amendment } from '@/measurements/run/reanalyse';
 import type { Measurement } from '@/types/entities';
 import { ParamFields } from './ParamFields';
 

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { Card } from '@/components/ui/Card';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { channelsOf } from '@/measurements/registry';
-import type { TableRow } from '@/measurements/table';
+import type { TableRow } from '@/measurements/saved/table';
 import type { Measurement } from '@/types/entities';
 import { ReadingHead, ReadingRow } from './ReadingRow';
 import { WideTable } from './WideTable';

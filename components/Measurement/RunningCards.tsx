@@ -8,11 +8,11 @@ import { getLastOfRounds } from '@/db/measurements';
 import { useFormat } from '@/hooks/useFormat';
 import { useLive } from '@/hooks/useLive';
 import { useStored } from '@/hooks/useStored';
-import { usesDemo } from '@/measurements/describe';
-import { describeLive } from '@/measurements/describeLive';
 import { definitionOf } from '@/measurements/registry';
 import { isFromDay, wasCutShort } from '@/measurements/round/progress';
-import type { RunView } from '@/measurements/runView';
+import { describeLive } from '@/measurements/run/describeLive';
+import type { RunView } from '@/measurements/run/view';
+import { usesDemo } from '@/measurements/saved/describe';
 import { joinParts } from '@/utils/text';
 import { duration } from '@/utils/time';
 

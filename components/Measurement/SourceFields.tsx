@@ -4,8 +4,8 @@ import { useFormat } from '@/hooks/useFormat';
 import type { SourceChoice } from '@/hooks/useSources';
 import type { TypedValues } from '@/hooks/useTypedValues';
 import type { Role } from '@/measurements/definition';
-import { roleGroups } from '@/measurements/roleGroups';
-import { groupKey, sourceKey } from '@/measurements/sourceOptions';
+import { roleGroups } from '@/measurements/roles';
+import { groupKey, sourceKey } from '@/measurements/setup/sourceOptions';
 import type { Source } from '@/types/entities';
 import { TypedField } from './TypedField';
 

@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
-import { LINE_STYLES } from '@/charts/lineStyles';
+import { LINE_STYLES } from '@/charts/spec';
 import { Row } from '@/components/ui/Row';
 import { ValueTile } from '@/components/ui/ValueTile';
-import type { KeyValue } from '@/measurements/definition';
-import { sourceLabel } from '@/measurements/describe';
+import type { KeyValue } from '@/measurements/description';
 import { definitionOf } from '@/measurements/registry';
+import { sourceLabel } from '@/measurements/saved/describe';
 import type { Measurement, Source } from '@/types/entities';
 import { joinParts } from '@/utils/text';
 

@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { ListCard } from '@/components/ui/ListCard';
 import { TextSheet } from '@/components/ui/TextSheet';
 import { useServices } from '@/hooks/useServices';
-import { commentProblem, saveComment } from '@/measurements/checks/comment';
+import { commentProblem, saveComment } from '@/measurements/saved/comment';
 import type { Measurement } from '@/types/entities';
 
 export function CommentCard({ measurement }: { measurement: Measurement }): ReactElement {

@@ -3,7 +3,7 @@ import { ListCard } from '@/components/ui/ListCard';
 import { SectionTitle } from '@/components/ui/SectionTitle';
 import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
-import { offersFor, pickAlternative } from '@/measurements/revise';
+import { offersFor, pickAlternative } from '@/measurements/saved/corrections';
 import type { Measurement } from '@/types/entities';
 
 export function OtherReadings({ measurement }: { measurement: Measurement }): ReactElement | null {

@@ -5,9 +5,9 @@ import { Card } from '@/components/ui/Card';
 import { Icon } from '@/components/ui/Icon';
 import { ListCard } from '@/components/ui/ListCard';
 import { useServices } from '@/hooks/useServices';
-import type { PlaceIds } from '@/measurements/lastUsed';
 import { definitionOf } from '@/measurements/registry';
-import { amendSaved, placeSaved } from '@/measurements/revise';
+import { amendSaved, placeSaved } from '@/measurements/saved/corrections';
+import type { PlaceIds } from '@/measurements/setup/lastUsed';
 import type { PlacedMeasurement } from '@/types/entities';
 import { joinParts } from '@/utils/text';
 

@@ -6,7 +6,7 @@ import { Button } from '@/components/ui/Button';
 import { QueryView } from '@/components/ui/QueryView';
 import { getOverview } from '@/db/overviews';
 import { useStored } from '@/hooks/useStored';
-import { tableRows } from '@/measurements/table';
+import { tableRows } from '@/measurements/saved/table';
 import type { Measurement } from '@/types/entities';
 import { countOf } from '@/utils/text';
 

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { Row } from '@/components/ui/Row';
-import { isReversed, needsMatching } from '@/measurements/deltaT/corrections';
-import { pairOf } from '@/measurements/deltaT/matching';
+import { isReversed, needsMatching } from '@/measurements/types/deltaT/corrections';
+import { pairOf } from '@/measurements/types/deltaT/matching';
 import { MatchButton, MatchingAdvice } from './Matching';
 import type { PanelProps } from './panelProps';
 import { SwapButton } from './SwapButton';

@@ -6,8 +6,8 @@ import { Card } from '@/components/ui/Card';
 import { IconButton } from '@/components/ui/IconButton';
 import { ListCard } from '@/components/ui/ListCard';
 import { useFormat } from '@/hooks/useFormat';
-import { ADD_POINT_ADVICE, averageNote, countingOf, type Counting } from '@/measurements/ventilation/average';
-import { diffuserDetail } from '@/measurements/ventilation/describeDiffusers';
+import { ADD_POINT_ADVICE, averageNote, countingOf, type Counting } from '@/measurements/types/ventilation/average';
+import { diffuserDetail } from '@/measurements/types/ventilation/describeDiffusers';
 import {
   addDiffuser,
   correctDiffuser,
@@ -18,8 +18,8 @@ import {
   nextEntry,
   removeDiffuser,
   type DiffuserParams,
-} from '@/measurements/ventilation/diffuserList';
-import type { DiffuserResult, MeasuredDiffuser } from '@/measurements/ventilation/diffuserTracker';
+} from '@/measurements/types/ventilation/diffuserList';
+import type { DiffuserResult, MeasuredDiffuser } from '@/measurements/types/ventilation/diffuserTracker';
 import { joinParts } from '@/utils/text';
 import { DiffuserSheet } from './DiffuserSheet';
 import type { PanelProps } from './panelProps';

@@ -4,14 +4,14 @@ import { Button } from '@/components/ui/Button';
 import { FormSheet } from '@/components/ui/FormSheet';
 import { TextField } from '@/components/ui/TextField';
 import { useParamsForm } from '@/hooks/useParamsForm';
-import { diffuser } from '@/measurements/ventilation/diffuser';
+import { diffuser } from '@/measurements/types/ventilation/diffuser';
 import {
   geometryFields,
   geometryOf,
   nameProblem,
   type DiffuserEntry,
   type DiffuserParams,
-} from '@/measurements/ventilation/diffuserList';
+} from '@/measurements/types/ventilation/diffuserList';
 
 const GEOMETRY_FORM: typeof diffuser = { ...diffuser, fields: geometryFields };
 

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { Button } from '@/components/ui/Button';
 import { showDone } from '@/components/ui/toast';
-import { swapProbes } from '@/measurements/deltaT/corrections';
+import { swapProbes } from '@/measurements/types/deltaT/corrections';
 import type { PanelProps } from './panelProps';
 
 export function SwapButton({ measurement, amend }: Omit<PanelProps, 'result'>): ReactElement {

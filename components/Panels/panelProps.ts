@@ -1,4 +1,4 @@
-import type { Amendment } from '@/measurements/rework';
+import type { Amendment } from '@/measurements/run/reanalyse';
 import type { Measurement } from '@/types/entities';
 
 export interface PanelProps {

@@ -6,9 +6,9 @@ import { Button } from '@/components/ui/Button';
 import { IconButton } from '@/components/ui/IconButton';
 import { TextSheet } from '@/components/ui/TextSheet';
 import { showDone } from '@/components/ui/toast';
-import { useServices } from '@/hooks/useServices';
-import { captionPhoto, movePhoto, removePhoto } from '@/measurements/photos';
 import type { PlacedPhoto } from '@/db/photos';
+import { useServices } from '@/hooks/useServices';
+import { captionPhoto, movePhoto, removePhoto } from '@/measurements/saved/photos';
 
 export function PhotoActions({ photo }: { photo: PlacedPhoto }): ReactElement {
   const services = useServices();

@@ -3,7 +3,7 @@ import { useState, type ReactElement } from 'react';
 import { KindCard } from '@/components/Measurement/KindCard';
 import { Button } from '@/components/ui/Button';
 import { Dialog } from '@/components/ui/Dialog';
-import { kindsFor } from '@/measurements/pointKinds';
+import { kindsFor } from '@/measurements/setup/areas';
 import type { MeasurementPoint, MeasurementType } from '@/types/entities';
 
 export function MeasureHereButton({ siteId, point }: { siteId: string; point?: MeasurementPoint }): ReactElement {

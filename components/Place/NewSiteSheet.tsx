@@ -8,7 +8,7 @@ import { addCustomer } from '@/db/customers';
 import { addSite } from '@/db/sites';
 import { useCustomerChoices } from '@/hooks/useCustomerChoices';
 import { useServices } from '@/hooks/useServices';
-import { quickSiteRules } from '@/measurements/recordRules';
+import { quickSiteRules } from '@/records/site';
 import { EMAIL_INPUT } from './emailInput';
 
 type Props = { onCreated: (siteId: string) => unknown; onClose: () => void };

@@ -9,7 +9,7 @@ import { addPoint, listPoints, points } from '@/db/points';
 import { getLastUsedSiteId, listAllSites, sites } from '@/db/sites';
 import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';
-import { pointName } from '@/measurements/recordRules';
+import { pointName } from '@/records/point';
 import { joinParts } from '@/utils/text';
 import { NewSiteSheet } from './NewSiteSheet';
 import { PlaceSelect } from './PlaceSelect';

@@ -1,7 +1,7 @@
 import { ask } from '@/components/ui/ask';
 import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
-import { pointOffer, type Configured } from '@/measurements/pointOffer';
+import { pointOffer, type Configured } from '@/measurements/setup/lastUsed';
 import type { Params } from '@/types/entities';
 
 type Answer = { params: Params; fromPoint: boolean };

@@ -2,19 +2,19 @@ import { useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { EditorScreen } from '@/components/Place/EditorScreen';
 import { useRecordForm } from '@/components/Place/useRecordForm';
-import { QueryScreen } from '@/components/ui/QueryScreen';
 import { FormNumber } from '@/components/ui/FormNumber';
 import { FormSelect } from '@/components/ui/FormSelect';
 import { FormText } from '@/components/ui/FormText';
 import { FormToggle } from '@/components/ui/FormToggle';
+import { QueryScreen } from '@/components/ui/QueryScreen';
 import { Select } from '@/components/ui/Select';
 import { addPoint, points } from '@/db/points';
 import { sites } from '@/db/sites';
 import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';
-import { LIMIT_QUANTITIES, POINT_CATEGORIES, pointRules, pointTexts } from '@/measurements/recordRules';
 import { allowsNegative } from '@/physics/numberInput';
+import { LIMIT_QUANTITIES, POINT_CATEGORIES, pointRules, pointTexts } from '@/records/point';
 import type { MeasurementPoint, Site } from '@/types/entities';
 
 const CONTROLS = [

@@ -3,16 +3,16 @@ import { DetailsCard } from '@/components/Place/DetailsCard';
 import { MeasureHereButton } from '@/components/Place/MeasureHereButton';
 import { RecentMeasurements } from '@/components/Place/RecentMeasurements';
 import { RecordActions } from '@/components/Place/RecordActions';
-import { CopyBanner } from '@/components/Sync/CopyBanner';
-import { QueryScreen } from '@/components/ui/QueryScreen';
 import { useDeletion } from '@/components/Place/useDeletion';
+import { CopyBanner } from '@/components/Sync/CopyBanner';
 import { ActionBar } from '@/components/ui/ActionBar';
+import { QueryScreen } from '@/components/ui/QueryScreen';
 import { Screen } from '@/components/ui/Screen';
 import { points } from '@/db/points';
 import { sites } from '@/db/sites';
 import { useFormat } from '@/hooks/useFormat';
 import { useStored } from '@/hooks/useStored';
-import { POINT_CATEGORIES } from '@/measurements/recordRules';
+import { POINT_CATEGORIES } from '@/records/point';
 import { joinParts } from '@/utils/text';
 
 export function PointScreen({ id }: { id: string }): ReactElement {

@@ -13,9 +13,9 @@ import { getOverview } from '@/db/overviews';
 import { readFramePage } from '@/db/samples';
 import { useMeasurement } from '@/hooks/useMeasurement';
 import { useServices } from '@/hooks/useServices';
-import { titleOf } from '@/measurements/describe';
 import { channelsOf } from '@/measurements/registry';
-import { withTyped } from '@/measurements/table';
+import { titleOf } from '@/measurements/saved/describe';
+import { withTyped } from '@/measurements/saved/table';
 import type { PlacedMeasurement } from '@/types/entities';
 
 const ROWS_PER_PAGE = 1000;

@@ -9,7 +9,7 @@ import { FormToggle } from '@/components/ui/FormToggle';
 import { customers } from '@/db/customers';
 import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';
-import { customerRules } from '@/measurements/recordRules';
+import { customerRules } from '@/records/customer';
 import type { Mail } from '@/types/report';
 
 type Props = {

@@ -10,10 +10,10 @@ import { Button } from '@/components/ui/Button';
 import { Row } from '@/components/ui/Row';
 import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
-import { isReversed, needsMatching } from '@/measurements/deltaT/corrections';
-import { describeLive } from '@/measurements/describeLive';
 import type { Walk } from '@/measurements/round/walk';
-import type { RunView } from '@/measurements/runView';
+import { describeLive } from '@/measurements/run/describeLive';
+import type { RunView } from '@/measurements/run/view';
+import { isReversed, needsMatching } from '@/measurements/types/deltaT/corrections';
 import { TurnsControl } from './TurnsControl';
 
 export function InHandCard({ view, turns, walk }: { view: RunView; turns: string; walk: Walk }): ReactElement {

@@ -9,8 +9,8 @@ import { Row } from '@/components/ui/Row';
 import { colors, space } from '@/components/ui/theme';
 import { Touchable } from '@/components/ui/Touchable';
 import { useFormat } from '@/hooks/useFormat';
-import { usesDemo } from '@/measurements/describe';
 import { dumbbellOf, roundSummary, type RoundRow } from '@/measurements/round/table';
+import { usesDemo } from '@/measurements/saved/describe';
 import { rowText } from './RadiatorCards';
 
 const CHART_HEIGHT = 18;

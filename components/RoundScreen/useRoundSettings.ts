@@ -2,9 +2,9 @@ import { useMemo, useState } from 'react';
 import { useParamsForm, type ParamsForm } from '@/hooks/useParamsForm';
 import { useSources, type SourceChoice } from '@/hooks/useSources';
 import type { Definition } from '@/measurements/definition';
-import { paramsForSystem, type Target } from '@/measurements/deltaT/params';
 import { definitionOf } from '@/measurements/registry';
 import { targetOf, type Round } from '@/measurements/round/progress';
+import { paramsForSystem, type Target } from '@/measurements/types/deltaT/params';
 import type { Sources } from '@/types/entities';
 import { UserError } from '@/utils/errors';
 

@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { QueryScreen } from '@/components/ui/QueryScreen';
 import { useFormat } from '@/hooks/useFormat';
 import { useStored } from '@/hooks/useStored';
-import { startingValues, type PlaceIds } from '@/measurements/lastUsed';
+import { startingValues, type PlaceIds } from '@/measurements/setup/lastUsed';
 import type { MeasurementType } from '@/types/entities';
 import { SetupForm } from './SetupForm';
 

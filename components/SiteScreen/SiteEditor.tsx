@@ -1,18 +1,18 @@
 import { useState, type ReactElement } from 'react';
 import { EditorScreen } from '@/components/Place/EditorScreen';
 import { useRecordForm } from '@/components/Place/useRecordForm';
-import { QueryScreen } from '@/components/ui/QueryScreen';
 import { FormNumber } from '@/components/ui/FormNumber';
 import { FormSelect } from '@/components/ui/FormSelect';
 import { FormText } from '@/components/ui/FormText';
+import { QueryScreen } from '@/components/ui/QueryScreen';
 import { SectionTitle } from '@/components/ui/SectionTitle';
 import { customers } from '@/db/customers';
 import { addSite, sites } from '@/db/sites';
 import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';
-import { siteRules, siteTexts } from '@/measurements/recordRules';
 import { REFRIGERANT_CODES } from '@/physics/refrigerants';
+import { siteRules, siteTexts } from '@/records/site';
 import type { Customer, Site } from '@/types/entities';
 
 const REFRIGERANTS = [

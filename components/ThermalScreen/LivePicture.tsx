@@ -5,11 +5,11 @@ import { DrawingView } from '@/components/Chart/DrawingView';
 import { useWidth } from '@/components/Chart/useWidth';
 import { Busy } from '@/components/ui/Busy';
 import { useFormat } from '@/hooks/useFormat';
-import { createColouring, spanFor } from '@/measurements/thermography/colouring';
-import { markersOf, pixelAt } from '@/measurements/thermography/markers';
-import { drawPicture } from '@/measurements/thermography/picture';
-import type { ThermalView } from '@/measurements/thermography/savedFrame';
-import { drawScale } from '@/measurements/thermography/scale';
+import { createColouring, spanFor } from '@/measurements/types/thermography/colouring';
+import { markersOf, pixelAt } from '@/measurements/types/thermography/markers';
+import { drawPicture } from '@/measurements/types/thermography/picture';
+import type { ThermalView } from '@/measurements/types/thermography/savedFrame';
+import { drawScale } from '@/measurements/types/thermography/scale';
 import type { Pixel, ThermalImage } from '@/types/thermal';
 import { useThermalImage } from './useThermalImage';
 

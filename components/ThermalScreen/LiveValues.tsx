@@ -4,10 +4,10 @@ import { Card } from '@/components/ui/Card';
 import { Row } from '@/components/ui/Row';
 import { ValueTile } from '@/components/ui/ValueTile';
 import { useFormat } from '@/hooks/useFormat';
-import { computeThermography } from '@/measurements/thermography/assess';
-import { describeThermography } from '@/measurements/thermography/describe';
-import { markersOf, markerValues } from '@/measurements/thermography/markers';
-import { paramsOf, type ThermalView } from '@/measurements/thermography/savedFrame';
+import { computeThermography } from '@/measurements/types/thermography/assess';
+import { describeThermography } from '@/measurements/types/thermography/describe';
+import { markersOf, markerValues } from '@/measurements/types/thermography/markers';
+import { paramsOf, type ThermalView } from '@/measurements/types/thermography/savedFrame';
 import { useThermalImage } from './useThermalImage';
 
 /** Large digits that changed with every frame could not be read. */

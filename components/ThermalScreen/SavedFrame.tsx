@@ -4,7 +4,7 @@ import type { PanelProps } from '@/components/Panels/panelProps';
 import { Banner } from '@/components/ui/Banner';
 import { useFormat } from '@/hooks/useFormat';
 import { useStored } from '@/hooks/useStored';
-import { loadFrameFigure } from '@/measurements/thermography/savedFrame';
+import { loadFrameFigure } from '@/measurements/types/thermography/savedFrame';
 import { errorMessage } from '@/utils/errors';
 
 export function SavedFrame({ measurement }: PanelProps): ReactElement | null {

@@ -7,7 +7,7 @@ import { Row } from '@/components/ui/Row';
 import { Segmented } from '@/components/ui/Segmented';
 import { Select } from '@/components/ui/Select';
 import { Toggle } from '@/components/ui/Toggle';
-import { AIR, HUMIDITY, markerRoles } from '@/measurements/thermography/channels';
+import { AIR, HUMIDITY, markerRoles } from '@/measurements/types/thermography/channels';
 import type { PaletteName } from '@/types/thermal';
 import type { ThermalControls } from './useThermalView';
 

@@ -1,11 +1,11 @@
 import { useMemo, useState } from 'react';
 import { showError } from '@/components/ui/toast';
 import { useFormat } from '@/hooks/useFormat';
-import { readTypedValues, type FieldErrors } from '@/measurements/readParams';
-import { AIR, HUMIDITY, markerRoles } from '@/measurements/thermography/channels';
-import { defaultPair, MAX_SPOTS } from '@/measurements/thermography/markers';
-import type { MarkerPair } from '@/measurements/thermography/params';
-import type { ThermalView } from '@/measurements/thermography/savedFrame';
+import { readTypedValues, type FieldErrors } from '@/measurements/setup/readParams';
+import { AIR, HUMIDITY, markerRoles } from '@/measurements/types/thermography/channels';
+import { defaultPair, MAX_SPOTS } from '@/measurements/types/thermography/markers';
+import type { MarkerPair } from '@/measurements/types/thermography/params';
+import type { ThermalView } from '@/measurements/types/thermography/savedFrame';
 import type { PaletteName, Pixel } from '@/types/thermal';
 import { UserError } from '@/utils/errors';
 

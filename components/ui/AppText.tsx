@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, Text, type TextProps } from 'react-native';
-import { colors, tones, type Tone } from './theme';
+import type { Tone } from '@/utils/palette';
+import { colors, tones } from './theme';
 
 type Props = TextProps & { variant?: keyof typeof variants; tone?: Tone | 'muted'; color?: string };
 

@@ -1,8 +1,9 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
+import type { Tone } from '@/utils/palette';
 import { AppText } from './AppText';
 import { Icon } from './Icon';
-import { radius, space, tones, type Tone } from './theme';
+import { radius, space, tones } from './theme';
 
 export function Badge({ label, tone }: { label: string; tone: Tone }): ReactElement {
   const { text, tint, icon } = tones[tone];

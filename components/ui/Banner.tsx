@@ -1,11 +1,12 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
+import type { Tone } from '@/utils/palette';
 import { AppText } from './AppText';
 import { Button } from './Button';
 import { Card } from './Card';
 import { Icon } from './Icon';
 import { Row } from './Row';
-import { tones, type Tone } from './theme';
+import { tones } from './theme';
 import type { Action } from './Touchable';
 
 type Props = { tone: Tone; text: string; action?: Action; prominent?: boolean };

@@ -1,4 +1,4 @@
-import { palette } from '@/utils/palette';
+import { palette, type Tone } from '@/utils/palette';
 
 export const colors = {
   ...palette,
@@ -30,9 +30,7 @@ export const tones = {
   warning: { text: colors.amberText, tint: colors.amberTint, icon: 'alert' },
   bad: { text: colors.redText, tint: colors.redTint, icon: 'close-circle' },
   neutral: { text: colors.muted, tint: colors.field, icon: 'information' },
-} as const;
-
-export type Tone = keyof typeof tones;
+} as const satisfies Record<Tone, unknown>;
 
 /** The box of a text field or a select. */
 export const fieldBox = {

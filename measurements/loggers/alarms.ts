@@ -5,8 +5,8 @@ import { LOGGER_CHANNELS } from '@/instruments/channels';
 import { atResolution, positionIn, type Position } from '@/physics/units';
 import type { MeasurementPoint } from '@/types/entities';
 import type { Span } from '@/types/quantity';
-import type { Status } from '../definition';
-import { hasLimits } from '../limits';
+import type { Status } from '../description';
+import { hasLimits } from '../types/limits';
 import type { Logger, NewestReading } from './dashboard';
 import { hasGapBetween, readingsOf } from './stretches';
 

@@ -1,7 +1,7 @@
 import type { ChartSpec } from '@/charts/spec';
 import { LOGGER_CHANNELS } from '@/instruments/channels';
 import type { Overview } from '@/types/overview';
-import { allowedBand } from '../limits';
+import { allowedBand } from '../types/limits';
 import type { PointLimits } from './alarms';
 
 /** One panel for each channel that has readings. */

@@ -7,9 +7,9 @@ import type { Gap, MeasurementPoint, Sources } from '@/types/entities';
 import type { Frame, Span } from '@/types/quantity';
 import { UserError } from '@/utils/errors';
 import { DAY, HOUR } from '@/utils/time';
-import { measurementFrom } from '../draft';
-import { saveRecorded } from '../recorded';
 import { definitionOf } from '../registry';
+import { saveWithoutRun } from '../saved/withoutRun';
+import { measurementFrom } from '../setup/draft';
 import { gapsAmong, LOGGER_MAX_STEP } from './stretches';
 
 export const MAX_SAVED_DAYS = 31;
@@ -59,6 +59,6 @@ export async function saveLoggerPeriod(
     span.from,
   );
   const gaps = gapsAmong(frames.map(({ t }) => ({ from: t, to: t }))).map((gap): Gap => ({ ...gap, reason: 'asleep' }));
-  await db.write((tx) => saveRecorded(tx, { ...measurement, gaps }, frames));
+  await db.write((tx) => saveWithoutRun(tx, { ...measurement, gaps }, frames));
   return measurement.id;
 }

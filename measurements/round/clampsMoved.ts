@@ -2,7 +2,7 @@ import type { Reader } from '@/db/database';
 import { forEachFramePage } from '@/db/samples';
 import { atResolution } from '@/physics/units';
 import type { Measurement } from '@/types/entities';
-import { sourceKey } from '../sourceOptions';
+import { sourceKey } from '../setup/sourceOptions';
 
 const MOVED_BY_K = 1;
 

@@ -2,7 +2,7 @@ import type { Reader } from '@/db/database';
 import { getLastOfRounds, listRound } from '@/db/measurements';
 import type { Measurement, PlacedMeasurement, Sources } from '@/types/entities';
 import { isoDate } from '@/utils/time';
-import { paramsForSystem, type DeltaTParams, type Target } from '../deltaT/params';
+import { paramsForSystem, type DeltaTParams, type Target } from '../types/deltaT/params';
 import { captureOf } from './table';
 
 /** A radiator may be judged by a target of its own, so each run carries the round's beside it. */

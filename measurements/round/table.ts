@@ -2,10 +2,10 @@ import type { Dumbbell } from '@/charts/dumbbell';
 import type { MeasurementPoint, PlacedMeasurement } from '@/types/entities';
 import type { Range } from '@/types/quantity';
 import { countOf } from '@/utils/text';
-import type { Status } from '../definition';
-import { assess, type Standing } from '../deltaT/assess';
-import type { DeltaTParams } from '../deltaT/params';
-import type { DeltaTResult } from '../deltaT/result';
+import type { Status } from '../description';
+import { assess, type Standing } from '../types/deltaT/assess';
+import type { DeltaTParams } from '../types/deltaT/params';
+import type { DeltaTResult } from '../types/deltaT/result';
 
 /** The reading that stands for one radiator in one pass. */
 export interface Capture {

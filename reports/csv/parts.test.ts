@@ -1,4 +1,4 @@
-import { addDiffuser, finishDiffuser, nextEntry } from '@/measurements/ventilation/diffuserList';
+import { addDiffuser, finishDiffuser, nextEntry } from '@/measurements/types/ventilation/diffuserList';
 import { playedJob } from '@/tests/support/reports';
 import { createRig, probe } from '@/tests/support/rig';
 import { buildContent } from '../content';

@@ -1,4 +1,4 @@
-import type { KeyValue } from '@/measurements/definition';
+import type { KeyValue } from '@/measurements/description';
 import { joinParts } from '@/utils/text';
 import { TEXT_WIDTH, type ReportSection, type ReportTable, type TableColumn } from '../model';
 import { flowingParagraph, flowPages, keptWhole, type Flowing } from './flow';

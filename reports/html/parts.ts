@@ -1,4 +1,5 @@
-import type { Status, Tone } from '@/measurements/definition';
+import type { Status } from '@/measurements/description';
+import type { Tone } from '@/utils/palette';
 import { html } from './markup';
 import { below, box, text, type MaybePiece, type Piece } from './pieces';
 import { textHeight } from './typography';

@@ -5,7 +5,7 @@ import { AppState, Linking, Platform } from 'react-native';
 import { files } from '@/device/files';
 import { openServices } from '@/device/services';
 import { loadSettings } from '@/device/settingsStorage';
-import { addPhoto } from '@/measurements/photos';
+import { addPhoto } from '@/measurements/saved/photos';
 import { addBareMeasurement } from '@/tests/support/bareMeasurement';
 import { camera } from '@/tests/support/phone/camera';
 import { cachedFiles, putInCache } from '@/tests/support/phone/fileSystem';

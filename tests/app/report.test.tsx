@@ -12,7 +12,7 @@ import { reports } from '@/db/reports';
 import { sites } from '@/db/sites';
 import { openServices } from '@/device/services';
 import { defaultSettings } from '@/device/settingsStorage';
-import { addPhoto } from '@/measurements/photos';
+import { addPhoto } from '@/measurements/saved/photos';
 import * as booting from '@/redux/boot';
 import { buildContent } from '@/reports/content';
 import { prepareReport } from '@/reports/prepare';

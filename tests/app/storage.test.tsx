@@ -8,7 +8,7 @@ import { images } from '@/device/images';
 import { region } from '@/device/region';
 import { loadSettings } from '@/device/settingsStorage';
 import { openConnection } from '@/device/sqlite';
-import { addPhoto } from '@/measurements/photos';
+import { addPhoto } from '@/measurements/saved/photos';
 import { addBareMeasurement } from '@/tests/support/bareMeasurement';
 import { cachedFiles, moveAppFolder, putInCache, setDiskFull } from '@/tests/support/phone/fileSystem';
 import { heldImages } from '@/tests/support/phone/imageManipulator';

@@ -1,10 +1,10 @@
 import { instruments } from '@/db/instruments';
 import { radio } from '@/device/radio';
 import { createInstrumentHub } from '@/instruments/hub';
-import { startingValues } from '@/measurements/lastUsed';
 import { definitionOf } from '@/measurements/registry';
-import { createRunManager } from '@/measurements/runManager';
-import { suggestSources } from '@/measurements/sourceOptions';
+import { createRunManager } from '@/measurements/run/manager';
+import { startingValues } from '@/measurements/setup/lastUsed';
+import { suggestSources } from '@/measurements/setup/sourceOptions';
 import { createTestContext } from '@/tests/support/context';
 import { air } from '@/tests/support/fakeBle';
 

@@ -1,9 +1,9 @@
 import { deleteCustomer } from '@/db/erase';
 import { measurements } from '@/db/measurements';
-import { food } from '@/measurements/checks/definition';
-import { saveCheck } from '@/measurements/checks/save';
-import { checkStart } from '@/measurements/checks/start';
-import { addDiffuser, nextEntry } from '@/measurements/ventilation/diffuserList';
+import { food } from '@/measurements/types/checks/definition';
+import { saveCheck } from '@/measurements/types/checks/save';
+import { checkStart } from '@/measurements/types/checks/start';
+import { addDiffuser, nextEntry } from '@/measurements/types/ventilation/diffuserList';
 import { probe } from '@/tests/support/rig';
 import { imageOf, savedFrame } from '@/tests/support/thermal';
 import { errorMessage } from '@/utils/errors';

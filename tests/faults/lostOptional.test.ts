@@ -1,4 +1,4 @@
-import { amendSaved } from '@/measurements/revise';
+import { amendSaved } from '@/measurements/saved/corrections';
 import { startRun } from '@/tests/support/refrigeration';
 
 const typed = { lowPressure: 8, suctionTemperature: 12 };

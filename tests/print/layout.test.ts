@@ -1,5 +1,5 @@
 import { measurements } from '@/db/measurements';
-import { deltaT } from '@/measurements/deltaT/definition';
+import { deltaT } from '@/measurements/types/deltaT/definition';
 import { areaOf, expectSoundPages, printed } from '@/tests/support/pdf';
 import { playedJob, recording } from '@/tests/support/reports';
 

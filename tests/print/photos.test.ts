@@ -2,7 +2,7 @@ import { writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { pathToFileURL } from 'node:url';
 import sharp from 'sharp';
-import { addPhoto } from '@/measurements/photos';
+import { addPhoto } from '@/measurements/saved/photos';
 import { needsPhotoChoice, photosOf } from '@/reports/model';
 import { areaOf, expectSoundPages, jpegsOf, printed } from '@/tests/support/pdf';
 import { noiseJpeg } from '@/tests/support/pictures';

@@ -1,4 +1,4 @@
-import { addDiffuser, finishDiffuser, nextEntry } from '@/measurements/ventilation/diffuserList';
+import { addDiffuser, finishDiffuser, nextEntry } from '@/measurements/types/ventilation/diffuserList';
 import { buildContent } from '@/reports/content';
 import { expectSoundPages, printed } from '@/tests/support/pdf';
 import { playedJob } from '@/tests/support/reports';

@@ -1,7 +1,7 @@
-import { paramsForSystem } from '@/measurements/deltaT/params';
 import type { Context } from '@/db/context';
 import { measurements } from '@/db/measurements';
-import { closeInterruptedRuns } from '@/measurements/ending';
+import { closeInterruptedRuns } from '@/measurements/run/ending';
+import { paramsForSystem } from '@/measurements/types/deltaT/params';
 
 /** Stores an ended measurement with no samples, for photos to belong to, and returns its id. */
 export async function addBareMeasurement(context: Context) {

@@ -2,9 +2,9 @@ import { addCustomer } from '@/db/customers';
 import { getPlacedMeasurement } from '@/db/measurements';
 import { addPoint } from '@/db/points';
 import { addSite } from '@/db/sites';
-import { food } from '@/measurements/checks/definition';
-import { saveCheck } from '@/measurements/checks/save';
-import { checkStart } from '@/measurements/checks/start';
+import { food } from '@/measurements/types/checks/definition';
+import { saveCheck } from '@/measurements/types/checks/save';
+import { checkStart } from '@/measurements/types/checks/start';
 import { createTestContext } from './context';
 
 const POINTS = [

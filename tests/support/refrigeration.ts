@@ -1,5 +1,5 @@
-import { describeMeasurement } from '@/measurements/describe';
-import { describeLive } from '@/measurements/describeLive';
+import { describeLive } from '@/measurements/run/describeLive';
+import { describeMeasurement } from '@/measurements/saved/describe';
 import { createFormat } from '@/physics/format';
 import { METRIC } from '@/physics/units';
 import { buildContent } from '@/reports/content';

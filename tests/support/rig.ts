@@ -1,7 +1,7 @@
 import { getPlacedMeasurement } from '@/db/measurements';
 import { forEachFramePage } from '@/db/samples';
-import { startingValues } from '@/measurements/lastUsed';
-import { createRunManager } from '@/measurements/runManager';
+import { createRunManager } from '@/measurements/run/manager';
+import { startingValues } from '@/measurements/setup/lastUsed';
 import { createEmitter } from '@/utils/emitter';
 import { createTestContext } from './context';
 

@@ -1,4 +1,4 @@
-import { saveFrame } from '@/measurements/thermography/savedFrame';
+import { saveFrame } from '@/measurements/types/thermography/savedFrame';
 
 export const STANDARD_ROOM = { airTemperature: 20, humidity: 50 };
 

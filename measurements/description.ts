@@ -1,0 +1,47 @@
+import type { Drawing } from '@/charts/drawing';
+import type { Format } from '@/physics/format';
+import type { Channel, Quantity, Range } from '@/types/quantity';
+import type { Tone } from '@/utils/palette';
+
+export interface Status {
+  label: string;
+  tone: Tone;
+}
+
+export interface KeyValue {
+  /** The channel's key, where it shows one. */
+  key: string;
+  label: string;
+  text: string;
+  unit: string;
+  note?: string;
+}
+
+export function keyValue(channel: Channel, value: number | null | undefined, format: Format, note?: string): KeyValue {
+  const { key, label, quantity } = channel;
+  return { key, label, ...format.parts(quantity, value), note };
+}
+
+/** A result in words and the user's units: the same on the live screen, in Results and on paper. */
+export interface Description {
+  /** The most important comes first. */
+  values: [KeyValue, ...KeyValue[]];
+  /** For one line of a list: "ΔT 19.8 K". */
+  summary: string;
+  /** "15–25 K" */
+  target: string | null;
+  /** Where the first value lies against its target, in stored units. */
+  gauge?: { quantity: Quantity; value: number; band: Range };
+  /** The first stands for the verdict: "In target", "Below target". */
+  statuses: Status[];
+  /** Advice and warnings, each a plain sentence. */
+  findings: Status[];
+  /** What to do now. It is shown on screen only. */
+  prompt?: Status;
+  /** How it was measured: "condensing boiler", "steady mean of 60 s". */
+  details: string[];
+  /** Drawn under the values, such as bars that compare diffusers. */
+  figure?(width: number): Drawing;
+  /** Printed beside the instrument in a role: "+0.6 K, matched 6 Jan 2027". */
+  instrumentNotes?: Partial<Record<string, string>>;
+}

@@ -1,0 +1,41 @@
+import { NO_VALUE, type Format } from '@/physics/format';
+import type { Description, KeyValue } from '../description';
+import { channelsOf, definitionOf } from '../registry';
+import type { RunView } from './view';
+
+/** The roles show their readings now. During a pause or without a reading, nothing worked out earlier is shown. */
+export function describeLive(view: RunView, format: Format): Description {
+  const { measurement, result, values, missingRoles, status } = view;
+  const definition = definitionOf(measurement.type);
+  const described = definition.describe(result, measurement, format);
+  const current = status === 'running' && missingRoles.length === 0;
+  const channels = channelsOf(measurement);
+  const readNow = current ? definition.roles(measurement.params) : channels;
+  // With nothing left to read but typed values, the result stays at the last instant that an optional role was read.
+  const isOutdated = ({ key, text }: KeyValue): boolean =>
+    text !== NO_VALUE && !(key in values) && channels.some((channel) => channel.key === key);
+
+  const liveValues = described.values.map((value): KeyValue => {
+    const channel = readNow.find(({ key }) => key === value.key);
+    // A note may restate the value, as in another unit.
+    const note = current ? value.note : undefined;
+    if (channel) return { ...value, ...format.parts(channel.quantity, values[channel.key]), note };
+    return current && !isOutdated(value) ? value : { ...value, text: NO_VALUE, note };
+  }) as Description['values'];
+
+  if (current) {
+    const computedEarlier = described.values.some((value) => isOutdated(value) && !(value.key in measurement.sources));
+    return { ...described, values: liveValues, target: computedEarlier ? null : described.target };
+  }
+  const { safetyPrompt } = definition;
+  const label = status === 'running' ? 'No reading' : 'Paused';
+  return {
+    ...described,
+    values: liveValues,
+    gauge: undefined,
+    summary: label,
+    statuses: [{ label, tone: 'warning' }],
+    findings: [],
+    prompt: safetyPrompt ? { label: `${safetyPrompt} Nothing is being measured.`, tone: 'bad' } : undefined,
+  };
+}

@@ -1,0 +1,47 @@
+import type { Context } from '@/db/context';
+import type { Transaction } from '@/db/database';
+import { listUnfinished, measurements } from '@/db/measurements';
+import { saveOverview } from '@/db/overviews';
+import type { EndReason, Measurement } from '@/types/entities';
+import { definitionOf } from '../registry';
+import { withoutBlanks } from '../setup/draft';
+import type { Analysis } from './analysis';
+import { reanalyse } from './reanalyse';
+
+/** The fields that a run owns. The comment and the place can be edited beside it. */
+export function runFields({ params, sources, holds, gaps, state }: Measurement): Partial<Measurement> {
+  return { params, sources, holds, gaps, state };
+}
+
+export async function saveEnding(
+  tx: Transaction,
+  measurement: Measurement,
+  analysis: Analysis,
+  endReason: EndReason,
+  endedAt: number,
+): Promise<void> {
+  const judged = endReason === 'stopped' || endReason === 'finished';
+  const result = analysis.tracker.result();
+  await saveOverview(tx, measurement.id, analysis.overview.snapshot());
+  await measurements.update(tx, measurement.id, {
+    ...runFields(measurement),
+    sources: withoutBlanks(measurement, analysis.complete({}), 'end'),
+    state: judged || endReason === 'stoppedBlind' ? 'done' : 'aborted',
+    endReason,
+    endedAt,
+    result,
+    verdict: judged ? definitionOf(measurement.type).verdict(result, measurement.params) : 'none',
+  });
+}
+
+/** Call before any run starts: what is unfinished then was cut short by the app's death. */
+export async function closeInterruptedRuns({ db }: Context): Promise<void> {
+  const closing = (await listUnfinished(db)).map((unfinished) =>
+    db.write(async (tx) => {
+      const { measurement, analysis } = await reanalyse(tx, unfinished);
+      await saveEnding(tx, measurement, analysis, 'interrupted', analysis.last()?.t ?? measurement.startedAt);
+    }),
+  );
+  // One that cannot be closed holds up no other.
+  await Promise.allSettled(closing);
+}

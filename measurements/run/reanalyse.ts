@@ -1,0 +1,64 @@
+import type { Transaction } from '@/db/database';
+import { forEachFramePage, replaceFrames, sampledSpan } from '@/db/samples';
+import type { Measurement, Params, Sources } from '@/types/entities';
+import type { Frame, Values } from '@/types/quantity';
+import { createAnalysis, type Analysis } from './analysis';
+
+/** A correction that applies to the whole run. */
+export interface Amendment {
+  params?: Params;
+  /** Changes the parameters as they stand when it is applied, which is after the sample at `lastSample`. */
+  edit?(params: Params, lastSample: number): Params;
+  /** Two roles that were the wrong way round. */
+  swap?: [string, string];
+}
+
+/** Analyses a run again from its stored readings. With an amendment, it rewrites the samples to match. */
+export async function reanalyse(
+  tx: Transaction,
+  original: Measurement,
+  amendment?: Amendment,
+): Promise<{ measurement: Measurement; analysis: Analysis }> {
+  const [a, b] = amendment?.swap ?? ['', ''];
+  const renames = Object.keys(original.sources).map((role) => [role, { [a]: b, [b]: a }[role] ?? role] as const);
+  const sources: Sources = Object.fromEntries(renames.map(([from, to]) => [to, original.sources[from]]));
+  const held = new Set(original.holds.map(({ t }) => t));
+  const holds: Frame[] = [];
+  const edited = amendment?.edit && amendment.edit(original.params, (await sampledSpan(tx, original.id)).to);
+  const measurement = { ...original, params: edited ?? amendment?.params ?? original.params, sources, holds };
+  const analysis = createAnalysis(measurement);
+
+  const gaps = original.gaps.filter(({ from, to }) => from !== to);
+  // The instants from which only typed values were left.
+  const silences = original.gaps.filter(({ from, to }) => from === to).map(({ from }) => from);
+
+  function crossGapsBefore(t: number): void {
+    for (; gaps[0] && gaps[0].to <= t; gaps.shift()) analysis.interrupt();
+  }
+
+  function retakeSilencesBefore(t: number): void {
+    while ((silences[0] ?? t) < t) retake({ t: silences.shift() as number, values: {} });
+  }
+
+  function retake(frame: Frame): Frame {
+    retakeSilencesBefore(frame.t);
+    const read: Values = {};
+    for (const [from, to] of renames) if (from in frame.values) read[to] = frame.values[from];
+    crossGapsBefore(frame.t);
+    const stored = analysis.take(frame.t, read);
+    if (held.has(frame.t)) {
+      holds.push(analysis.last() as Frame);
+      analysis.tracker.hold?.();
+    }
+    return stored;
+  }
+
+  await forEachFramePage(tx, original.id, async (frames) => {
+    const retaken = frames.map(retake);
+    if (amendment) await replaceFrames(tx, original.id, retaken);
+  });
+  retakeSilencesBefore(Infinity);
+  // The instant at which every instrument fell silent left no samples.
+  if (original.endReason === 'stoppedBlind' || gaps.some(({ reason }) => reason === 'lost')) analysis.interrupt();
+  return { measurement, analysis };
+}

@@ -1,0 +1,65 @@
+import type { Database, Transaction } from '@/db/database';
+import { measurements } from '@/db/measurements';
+import { sites } from '@/db/sites';
+import type { Measurement } from '@/types/entities';
+import { UserError } from '@/utils/errors';
+import type { Alternative } from '../definition';
+import { definitionOf } from '../registry';
+import { saveEnding } from '../run/ending';
+import { reanalyse, type Amendment } from '../run/reanalyse';
+import { placeMeasurement, rememberAmended, type PlaceIds } from '../setup/lastUsed';
+
+function alternativesOf(measurement: Measurement): Alternative<unknown>[] {
+  return definitionOf(measurement.type).alternatives?.(measurement.result, measurement) ?? [];
+}
+
+/** The other readings that a saved measurement can take as its result. */
+export function offersFor(measurement: Measurement): Alternative<unknown>[] {
+  const all = alternativesOf(measurement);
+  // The last reading is the result already, unless the run was cut short before it could be judged.
+  const cutShort = measurement.endReason !== 'stopped' && measurement.endReason !== 'finished';
+  const offersEnd = (end: Alternative<unknown>): boolean => all.some(({ chosen }) => chosen) || (cutShort && end.sound);
+  return all.filter((other) => !other.chosen && (!other.atEnd || offersEnd(other)));
+}
+
+async function pick(tx: Transaction, id: string, key: string | undefined): Promise<void> {
+  const measurement = await measurements.get(tx, id);
+  const result = measurement && alternativesOf(measurement).find((other) => other.key === key)?.result;
+  if (!result) return;
+  await measurements.update(tx, id, {
+    result,
+    verdict: definitionOf(measurement.type).verdict(result, measurement.params),
+  });
+}
+
+export function pickAlternative(db: Database, id: string, key: string): Promise<void> {
+  return db.write((tx) => pick(tx, id, key));
+}
+
+async function amend(tx: Transaction, id: string, amendment: Amendment): Promise<void> {
+  const saved = await measurements.get(tx, id);
+  if (!saved?.endReason || saved.endedAt === null) throw new UserError('This measurement is not among the saved ones.');
+  const { measurement, analysis } = await reanalyse(tx, saved, amendment);
+  await saveEnding(tx, measurement, analysis, saved.endReason, saved.endedAt);
+  await pick(tx, id, alternativesOf(saved).find(({ chosen }) => chosen)?.key);
+}
+
+/** Corrects a saved measurement at the user's word, and judges it again. A picked reading stays picked. */
+export function amendSaved(db: Database, id: string, amendment: Amendment): Promise<void> {
+  return db.write(async (tx) => {
+    await amend(tx, id, amendment);
+    await rememberAmended(tx, id, amendment);
+  });
+}
+
+/** Gives a saved measurement its place, and works out again what depends on the site, such as its altitude. */
+export function placeSaved(db: Database, measurement: Measurement, place: PlaceIds): Promise<void> {
+  const { id, type, siteId, params, roundId } = measurement;
+  const { atSite } = definitionOf(type);
+  return db.write(async (tx) => {
+    if (roundId !== null && place.siteId !== siteId) throw new UserError('A capture stays at the site of its round.');
+    await placeMeasurement(tx, measurement, place);
+    if (!atSite || place.siteId === siteId) return;
+    await amend(tx, id, { params: atSite(params, await sites.get(tx, place.siteId)) });
+  });
+}

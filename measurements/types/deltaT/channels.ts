@@ -1,0 +1,25 @@
+import type { Role } from '@/measurements/definition';
+import { PIPE_CLAMPS } from '@/measurements/setup/sourceOptions';
+import type { Channel, Values } from '@/types/quantity';
+import type { DeltaTParams } from './params';
+import { SYSTEMS } from './systems';
+
+const FLOW: Role = { key: 'flow', label: 'Flow', quantity: 'temperature', picks: PIPE_CLAMPS };
+const RETURN: Role = { ...FLOW, key: 'return', label: 'Return' };
+const IN_AIR: Role['picks'] = ['probe/airTemperature', ...PIPE_CLAMPS];
+export const DELTA: Channel = { key: 'delta_t', label: 'ΔT', quantity: 'temperatureDifference' };
+
+export function roles({ system }: DeltaTParams): [flow: Role, back: Role] {
+  if (!SYSTEMS[system].air) return [FLOW, RETURN];
+  return [
+    { ...FLOW, label: 'Supply', picks: IN_AIR },
+    { ...RETURN, picks: IN_AIR },
+  ];
+}
+
+/** Only the difference is corrected for the probes' offset: flow and return stay as they were read. */
+export function compute({ flow, return: back }: Values, { system, matching }: DeltaTParams): Values {
+  if (flow === undefined || back === undefined) return {};
+  const offsetK = matching?.offsetK ?? 0;
+  return { delta_t: SYSTEMS[system].cooling ? back - flow + offsetK : flow - back - offsetK };
+}

@@ -1,0 +1,63 @@
+import type { Database } from '@/db/database';
+import { getMatching, removeMatching, saveMatching } from '@/db/probeMatches';
+import type { Role } from '@/measurements/definition';
+import type { Run } from '@/measurements/run/run';
+import { PIPE_CLAMPS, sourceKey, sourceOptions, type SourceOption } from '@/measurements/setup/sourceOptions';
+import { roundTo } from '@/physics/units';
+import type { InstrumentSource, Matching, Measurement } from '@/types/entities';
+import type { LiveInstrument } from '@/types/live';
+import { SECOND } from '@/utils/time';
+import { createSteadiness } from './steadiness';
+
+export const MAX_OFFSET_K = 3;
+const WINDOW_MS = 30 * SECOND;
+const ANY_PROBE: Role = { key: 'probe', label: 'Probe', quantity: 'temperature', picks: PIPE_CLAMPS };
+
+export type ProbePair = [first: InstrumentSource, second: InstrumentSource];
+
+export interface Comparison {
+  state: 'noReading' | 'settling' | 'steady' | 'tooFarApart';
+  firstC: number | null;
+  secondC: number | null;
+  /** First minus second. Once settled it is the window's mean, rounded so that what is printed is what is applied. */
+  differenceK: number | null;
+}
+
+/** The connected temperature channels, pipe probes first. */
+export function matchableProbes(instruments: LiveInstrument[]): SourceOption[] {
+  return sourceOptions(ANY_PROBE, instruments);
+}
+
+/** A measurement's flow and return probes; null if either is typed. */
+export function pairOf({ sources: { flow, return: back } }: Pick<Measurement, 'sources'>): ProbePair | null {
+  return flow && back && flow.kind !== 'typed' && back.kind !== 'typed' ? [flow, back] : null;
+}
+
+/** Follows two probes on one pipe. It is given both readings once a second. */
+export function createComparer(): (t: number, firstC: number | null, secondC: number | null) => Comparison {
+  const steadiness = createSteadiness(WINDOW_MS);
+  return (t, firstC, secondC) => {
+    if (firstC === null || secondC === null) {
+      steadiness.add(null);
+      return { state: 'noReading', firstC, secondC, differenceK: null };
+    }
+    const deltaK = firstC - secondC;
+    const steady = steadiness.add({ t, flowC: firstC, returnC: secondC, deltaK });
+    if (!steady) return { state: 'settling', firstC, secondC, differenceK: deltaK };
+    const differenceK = roundTo(steady.deltaK, 1);
+    return { state: Math.abs(differenceK) > MAX_OFFSET_K ? 'tooFarApart' : 'steady', firstC, secondC, differenceK };
+  };
+}
+
+/** Stores the pair's offset, or removes it. */
+export function storeMatching(db: Database, [first, second]: ProbePair, matching: Matching | null): Promise<void> {
+  const keys = [sourceKey(first), sourceKey(second)] as const;
+  return db.write((tx) => (matching ? saveMatching(tx, ...keys, matching) : removeMatching(tx, ...keys)));
+}
+
+/** Gives a run the offset that is stored now for its probes. */
+export async function applyMatching(db: Database, run: Run, measurement: Measurement): Promise<void> {
+  const pair = pairOf(measurement);
+  const matching = pair && (await getMatching(db, sourceKey(pair[0]), sourceKey(pair[1])));
+  await run.amend({ params: { ...measurement.params, matching } });
+}

@@ -1,0 +1,60 @@
+import { positionIn, type Position } from '@/physics/units';
+import type { Verdict } from '@/types/entities';
+import type { Quantity, Range } from '@/types/quantity';
+import type { Field } from '../definition';
+import type { Status } from '../description';
+
+/** Inclusive, in stored units; null is open. */
+export type Limits = { limitLow: number | null; limitHigh: number | null };
+
+export const NO_LIMITS: Limits = { limitLow: null, limitHigh: null };
+
+export const LIMIT_STATUS: Record<Position, Status> = {
+  below: { label: 'Below limit', tone: 'bad' },
+  within: { label: 'Within limits', tone: 'good' },
+  above: { label: 'Above limit', tone: 'bad' },
+};
+
+export function hasLimits({ limitLow, limitHigh }: Limits): boolean {
+  return limitLow !== null || limitHigh !== null;
+}
+
+/** What every one of the limits allows, for a chart to shade. An open side reaches as far as the drawn values do. */
+export function allowedBand(limits: Limits[], drawn: number[]): Range | undefined {
+  if (!limits.some(hasLimits)) return undefined;
+  const low = Math.max(...limits.map(({ limitLow }) => limitLow ?? -Infinity));
+  const high = Math.min(...limits.map(({ limitHigh }) => limitHigh ?? Infinity));
+  if (low > high) return undefined;
+  // When every value breaks the one limit, a strip on its good side still shows where it is.
+  const around = (limit: number): number[] => [limit, ...drawn, ...drawn.map((value) => limit - (value - limit) / 4)];
+  return [
+    Number.isFinite(low) ? low : Math.min(...around(high)),
+    Number.isFinite(high) ? high : Math.max(...around(low)),
+  ];
+}
+
+export function limitFields(quantity: Quantity, hint: string): Field[] {
+  return [
+    { key: 'limitLow', label: 'Lower limit', kind: 'number', optional: true, quantity },
+    { key: 'limitHigh', label: 'Upper limit', kind: 'number', optional: true, quantity, hint },
+  ];
+}
+
+export function checkLimits({ limitLow, limitHigh }: Limits): Partial<Record<string, string>> {
+  const crossed = limitLow !== null && limitHigh !== null && limitLow > limitHigh;
+  return crossed ? { limitLow: 'Must not be above the upper limit.' } : {};
+}
+
+/** The ways in which the values break the limits, or "within". Empty without a limit or a value. */
+export function positionsOf(quantity: Quantity, values: number[], limits: Limits): Position[] {
+  if (values.length === 0 || !hasLimits(limits)) return [];
+  const { limitLow, limitHigh } = limits;
+  const positions = new Set(values.map((value) => positionIn(quantity, value, limitLow, limitHigh)));
+  positions.delete('within');
+  return positions.size > 0 ? [...positions] : ['within'];
+}
+
+export function verdictOf([first]: Position[]): Verdict {
+  if (!first) return 'none';
+  return first === 'within' ? 'pass' : 'fail';
+}
