@@ -1,3 +1,5 @@
+const { readdirSync } = require('node:fs');
+const { join } = require('node:path');
 const { defineConfig, globalIgnores } = require('eslint/config');
 const expo = require('eslint-config-expo/flat');
 
@@ -5,7 +7,9 @@ const expo = require('eslint-config-expo/flat');
 const LEVELS = [
   ['app'],
   ['components'],
-  ['hooks', 'redux'],
+  ['hooks'],
+  ['startup'],
+  ['redux'],
   ['device'],
   ['sync'],
   ['reports'],
@@ -24,16 +28,36 @@ const TOOL_FOLDERS = ['scripts', 'tests', 'e2e', 'server'];
 const SERVER_IMPORTS = ['sync/wire.ts', 'sync/conflict.ts', 'instruments/drivers/ruuviFormats.ts'];
 const TESTS = ['**/*.test.{ts,tsx}', 'tests/**', 'e2e/**'];
 
+const COMPONENT_FOLDERS = readdirSync(join(__dirname, 'components'));
+const otherComponents = (own) => COMPONENT_FOLDERS.filter((name) => name !== own).map((name) => `components/${name}`);
+
+const COMPONENT_ZONES = [
+  ...COMPONENT_FOLDERS.filter((name) => name.endsWith('Screen')).map((screen) => ({
+    target: otherComponents(screen),
+    from: `components/${screen}`,
+    message: 'Only routes import from a screen’s folder. Move what screens share to a subject’s folder, or to ui/.',
+  })),
+  { target: 'components/ui', from: otherComponents('ui'), message: 'The kit knows no screen or subject.' },
+];
+
+const TYPES_ZONE = {
+  target: ['sync', 'reports', 'measurements/setup', 'measurements/run', 'measurements/saved'],
+  from: 'measurements/types',
+  // A balancing round's table is made of delta T readings.
+  except: ['deltaT/channels.ts'],
+  message: 'This code serves every measurement type. Add a hook to Definition instead.',
+};
+
 const filesIn = (folders) => folders.map((folder) => `${folder}/**/*.{ts,tsx}`);
 
-/** The rule against imports that run up the levels, or into one of the other folders given. */
-function importOrder(otherFolders) {
+/** The rule against imports that run up the levels, into `otherFolders`, or across `otherZones`. */
+function importOrder(otherFolders, otherZones = []) {
   const zones = LEVELS.map((level, index) => ({
     target: level,
     from: [...LEVELS.slice(0, index).flat(), ...otherFolders],
     message: 'Imports run down the list of folders in eslint.config.js, never up.',
   })).filter(({ from }) => from.length > 0);
-  return { 'import/no-restricted-paths': ['error', { basePath: __dirname, zones }] };
+  return { 'import/no-restricted-paths': ['error', { basePath: __dirname, zones: [...zones, ...otherZones] }] };
 }
 
 module.exports = defineConfig([
@@ -63,7 +87,7 @@ module.exports = defineConfig([
     rules: { 'expo/no-env-var-destructuring': 'off', 'expo/no-dynamic-env-var': 'off' },
   },
   { files: filesIn(APP_FOLDERS), rules: importOrder([]) },
-  { files: filesIn(APP_FOLDERS), ignores: TESTS, rules: importOrder(TOOL_FOLDERS) },
+  { files: filesIn(APP_FOLDERS), ignores: TESTS, rules: importOrder(TOOL_FOLDERS, [...COMPONENT_ZONES, TYPES_ZONE]) },
   {
     files: filesIn(['server']),
     ignores: TESTS,

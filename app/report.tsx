@@ -1,7 +1,7 @@
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
+import { idsInAddress } from '@/components/Report/selection';
 import { PeriodReport } from '@/components/ReportScreen/PeriodReport';
-import { idsInAddress } from '@/components/ReportScreen/reportAddress';
 import { ReportScreen } from '@/components/ReportScreen/ReportScreen';
 
 type Params = Partial<Record<'ids' | 'selection' | 'revises' | 'siteId' | 'from' | 'to' | 'types', string>>;

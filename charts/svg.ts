@@ -1,4 +1,4 @@
-import { escapeHtml } from '@/utils/escapeHtml';
+import { escapeHtml } from '@/utils/text';
 import { FONT_SIZE, RUN_WIDTH, type Drawing, type Shape } from './drawing';
 
 /** A PDF may hold each dash as an outline, and round ends make a noisy line several times larger. */

@@ -1,7 +1,6 @@
 import type { Site } from '@/types/entities';
 import { UserError } from '@/utils/errors';
 import type { Context } from './context';
-import { copiesOf } from './copies';
 import { customers } from './customers';
 import type { Reader, Transaction } from './database';
 import { deleteLoggerHistory } from './loggers';
@@ -10,6 +9,7 @@ import { photoFolder } from './photos';
 import { points } from './points';
 import { removeReportsOfCustomer } from './reports';
 import { sites } from './sites';
+import { copiesOf } from './table';
 
 /** What becomes of the measurements of a deleted customer or site. */
 export type MeasurementFate = 'delete' | 'keep';

@@ -1,7 +1,6 @@
 import type { Report } from '@/types/report';
-import { copiesOf } from './copies';
 import type { Reader, Transaction } from './database';
-import { defineTable, type Unsaved } from './table';
+import { copiesOf, defineTable, type Unsaved } from './table';
 
 export const reports = defineTable<Report>(
   'reports',

@@ -30,7 +30,7 @@ export function sameRecord(first: string, second: string): string {
   return `${first}.entity = ${second}.entity AND ${first}.id = ${second}.id`;
 }
 
-/** Replacing gives the entry a new `seq`, by which a round sees that the record changed under it. */
+/** Replacing gives the entry a new `seq`, by which an exchange sees that the record changed under it. */
 function enqueue(
   tx: Transaction,
   entity: Entity,

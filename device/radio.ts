@@ -1,5 +1,5 @@
 import { toByteArray } from 'base64-js';
-import { AppState } from 'react-native';
+import { AppState, PermissionsAndroid, Platform } from 'react-native';
 import { BleErrorCode, BleManager, ScanMode, type BleError, type Device, type State } from 'react-native-ble-plx';
 import type { RadioState } from '@/types/live';
 import type { Advertisement, Radio } from '@/types/radio';
@@ -7,7 +7,18 @@ import { createEmitter } from '@/utils/emitter';
 import { UserError } from '@/utils/errors';
 import { createQueue } from '@/utils/queue';
 import { openRadioConnection } from './radioConnection';
-import { hasRadioPermission } from './radioPermission';
+
+const ANDROID_12 = 31;
+
+/** iOS asks by itself when the manager is made, and reports a refusal as the radio's state. */
+async function hasRadioPermission(ask: boolean): Promise<boolean> {
+  if (Platform.OS !== 'android') return true;
+  const { BLUETOOTH_SCAN, BLUETOOTH_CONNECT, ACCESS_FINE_LOCATION } = PermissionsAndroid.PERMISSIONS;
+  const needed = Platform.Version >= ANDROID_12 ? [BLUETOOTH_SCAN, BLUETOOTH_CONNECT] : [ACCESS_FINE_LOCATION];
+  if (!ask) return (await Promise.all(needed.map((permission) => PermissionsAndroid.check(permission)))).every(Boolean);
+  const answers = await PermissionsAndroid.requestMultiple(needed);
+  return needed.every((permission) => answers[permission] === PermissionsAndroid.RESULTS.GRANTED);
+}
 
 const STATES: Record<`${State}`, RadioState> = {
   Unknown: 'unknown',

@@ -1,7 +1,8 @@
 import { NavigationContext } from 'expo-router/react-navigation';
-import { useCallback, useContext, useSyncExternalStore } from 'react';
+import { useCallback, useContext, useMemo, useSyncExternalStore } from 'react';
 import { useStore } from 'react-redux';
 import type { RootState } from '@/redux/store';
+import type { LiveInstrument } from '@/types/live';
 
 /**
  * Selects what changes every second. A screen under the one in front is not drawn again until it comes back.
@@ -22,4 +23,9 @@ export function useLive<T>(select: (state: RootState) => T): T {
     [store, navigation],
   );
   return useSyncExternalStore(subscribe, () => select(store.getState()));
+}
+
+export function useConnectedInstruments(): LiveInstrument[] {
+  const instruments = useLive((state) => state.instruments.instruments);
+  return useMemo(() => instruments.filter(({ state }) => state === 'connected'), [instruments]);
 }

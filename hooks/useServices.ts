@@ -1,5 +1,5 @@
 import { createContext, useContext } from 'react';
-import type { Services } from '@/device/services';
+import type { Services } from '@/startup/services';
 
 export const ServicesContext = createContext<Services | null>(null);
 

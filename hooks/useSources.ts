@@ -9,7 +9,7 @@ import {
   type SourceOption,
 } from '@/measurements/setup/sourceOptions';
 import type { Source, Sources } from '@/types/entities';
-import { useConnectedInstruments } from './useInstruments';
+import { useConnectedInstruments } from './useLive';
 
 export interface SourceChoice {
   roles: Role[];

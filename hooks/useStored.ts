@@ -1,6 +1,6 @@
 import { keepPreviousData, useQuery, type QueryFunctionContext, type UseQueryResult } from '@tanstack/react-query';
-import type { Services } from '@/device/services';
 import { storedQuery } from '@/redux/storedQueries';
+import type { Services } from '@/startup/services';
 import { useServices } from './useServices';
 
 /** Reads from the database, and again after each change to it. `key` names the read and all that it depends on. */

@@ -6,8 +6,7 @@ import { SECOND } from '@/utils/time';
 import { openDeviceSession, type DeviceSession, type SessionHost } from './deviceSession';
 import type { DeviceSample, Driver } from './drivers/driver';
 import { ageOf, momentNow, type Moment } from './freshness';
-import { instrumentId, type InstrumentInfo, type InstrumentLink } from './link';
-import { createLinkStreams } from './linkStreams';
+import { createLinkStreams, instrumentId, type InstrumentInfo, type InstrumentLink } from './link';
 import { createSharedScan } from './sharedScan';
 
 const NOT_ON: Record<Exclude<RadioState, 'on'>, string> = {

@@ -3,6 +3,7 @@ import type { Instrument } from '@/types/entities';
 import type { RadioState } from '@/types/live';
 import type { Channel } from '@/types/quantity';
 import type { ThermalImage } from '@/types/thermal';
+import { createEmitter } from '@/utils/emitter';
 
 export interface InstrumentChannel extends Channel {
   /** How often the instrument sends it. */
@@ -53,4 +54,20 @@ export interface InstrumentLink {
 /** The same on every phone, unlike a Bluetooth address. */
 export function instrumentId(model: string, serial: string): string {
   return `${model} ${serial}`.toLowerCase().replace(/[^a-z0-9]+/g, '-');
+}
+
+interface LinkStreams extends Pick<InstrumentLink, 'subscribe' | 'onState'> {
+  emit(event: LinkEvent): void;
+  report(id: string, sample: Sample): void;
+}
+
+export function createLinkStreams(): LinkStreams {
+  const events = createEmitter<LinkEvent>();
+  const samples = createEmitter<{ id: string; sample: Sample }>();
+  return {
+    onState: events.on,
+    emit: events.emit,
+    subscribe: (id, onSample) => samples.on((sent) => sent.id === id && onSample(sent.sample)),
+    report: (id, sample) => samples.emit({ id, sample }),
+  };
 }

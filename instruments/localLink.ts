@@ -1,9 +1,8 @@
 import type { Clock, Stop } from '@/types/device';
 import type { ThermalImage } from '@/types/thermal';
 import { UserError } from '@/utils/errors';
-import type { InstrumentInfo, InstrumentLink, Sample } from './link';
 import { createImageFeed } from './imageFeed';
-import { createLinkStreams } from './linkStreams';
+import { createLinkStreams, type InstrumentInfo, type InstrumentLink, type Sample } from './link';
 
 export interface ScriptedInstrument {
   info: InstrumentInfo;

@@ -5,8 +5,7 @@ import type { Instrument } from '@/types/entities';
 import type { ConnectionState, LiveInstrument } from '@/types/live';
 import { errorMessage, UserError } from '@/utils/errors';
 import { SECOND } from '@/utils/time';
-import { ageOf, lifetimeMs, momentNow, type Moment } from './freshness';
-import { createLatestReadings } from './latestReadings';
+import { ageOf, createLatestReadings, lifetimeMs, momentNow, type Moment } from './freshness';
 import type { InstrumentInfo, InstrumentLink, LinkEvent, Sample } from './link';
 
 const OUT_OF_SIGHT_MS = 30 * SECOND;

@@ -1,8 +1,7 @@
 import { createFormat } from './format';
 import { numberText, readNumber } from './numberInput';
 import { ambientAt, compensatedBar, micronToPascal } from './pressure';
-import { saturation } from './refrigerants';
-import { targetSuperheat } from './targetSuperheat';
+import { saturation, targetSuperheat } from './refrigerants';
 import { METRIC } from './units';
 
 const US = { temperature: 'F', pressure: 'psi', flow: 'cfm' };

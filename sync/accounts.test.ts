@@ -81,7 +81,7 @@ test('coming back to an earlier account makes no conflict', async () => {
   expect((await first.status()).pending).toBe(0);
 });
 
-test('a round in flight leaves the next account alone', async () => {
+test('an exchange in flight leaves the next account alone', async () => {
   const { server, second } = await synced();
   const { pull } = server;
   jest.spyOn(server, 'pull').mockImplementationOnce(async (token, since) => {

@@ -4,11 +4,11 @@ import { changedSince, setBaseVersion, type InboxEntry } from '@/db/syncInbox';
 import { dequeue } from '@/db/syncOutbox';
 import { getPartHashes, setPartHashes, type PartHashes } from '@/db/syncParts';
 import { isEntity, queueEdit, receiveDeletion } from '@/db/syncQueue';
+import { endsExchange, type Exchange } from './exchange';
 import { createIncomingParts } from './incomingParts';
 import { createOutgoingParts } from './outgoingParts';
 import { sameData, type Data } from './records/rule';
 import { ruleOf } from './records/rules';
-import { endsRound, type Round } from './round';
 import type { SyncRecord } from './wire';
 
 /** A pulled record whose files are here. */
@@ -24,20 +24,20 @@ export interface Arrival {
 const dataSchema = z.looseObject({ conflictOf: z.string().optional() });
 
 /** What this phone would send, and the hashes of its parts; nothing is uploaded. */
-async function readOurs(round: Round, entry: InboxEntry): Promise<{ ours: Data | null; held: PartHashes }> {
-  const parts = createOutgoingParts(round, await getPartHashes(round.context.db, entry));
-  return { ours: await ruleOf(entry.entity).read(round.context, entry.id, parts), held: parts.listed };
+async function readOurs(exchange: Exchange, entry: InboxEntry): Promise<{ ours: Data | null; held: PartHashes }> {
+  const parts = createOutgoingParts(exchange, await getPartHashes(exchange.context.db, entry));
+  return { ours: await ruleOf(entry.entity).read(exchange.context, entry.id, parts), held: parts.listed };
 }
 
 async function takeVersion(tx: Transaction, entry: InboxEntry, record: SyncRecord, data: Data | null): Promise<void> {
   await setBaseVersion(tx, record, ruleOf(entry.entity).merge && data);
 }
 
-async function fetchDeletion(round: Round, entry: InboxEntry, record: SyncRecord): Promise<Arrival | null> {
+async function fetchDeletion(exchange: Exchange, entry: InboxEntry, record: SyncRecord): Promise<Arrival | null> {
   const { id, pendingSeq } = entry;
   const rule = ruleOf(entry.entity);
   const folder = rule.folder?.(id);
-  const ours = pendingSeq !== null || rule.spare ? (await readOurs(round, entry)).ours : null;
+  const ours = pendingSeq !== null || rule.spare ? (await readOurs(exchange, entry)).ours : null;
   if (pendingSeq !== null && ours) return null;
   return {
     created: [],
@@ -66,12 +66,12 @@ function passOver(record: SyncRecord): Arrival {
 
 /** An unsent edit gives way only to a pulled one that says the same, or that it can be merged with. */
 async function reconcile(
-  round: Round,
+  exchange: Exchange,
   entry: InboxEntry,
   theirs: Data,
 ): Promise<{ data: Data; held: PartHashes } | null> {
-  if (entry.pendingSeq === null) return { data: theirs, held: await getPartHashes(round.context.db, entry) };
-  const { ours, held } = await readOurs(round, entry);
+  if (entry.pendingSeq === null) return { data: theirs, held: await getPartHashes(exchange.context.db, entry) };
+  const { ours, held } = await readOurs(exchange, entry);
   if (!ours) return null;
   const base = entry.baseData ? (JSON.parse(entry.baseData) as Data) : null;
   const data = sameData(ours, theirs) ? theirs : ruleOf(entry.entity).merge?.(base, ours, theirs);
@@ -79,21 +79,21 @@ async function reconcile(
 }
 
 /** Null leaves the entry in the inbox. */
-export async function fetchArrival(round: Round, entry: InboxEntry, record: SyncRecord): Promise<Arrival | null> {
-  if (record.deleted) return isEntity(entry.entity) ? fetchDeletion(round, entry, record) : passOver(record);
+export async function fetchArrival(exchange: Exchange, entry: InboxEntry, record: SyncRecord): Promise<Arrival | null> {
+  if (record.deleted) return isEntity(entry.entity) ? fetchDeletion(exchange, entry, record) : passOver(record);
   const { entity, id, pendingSeq } = entry;
   const { conflictOf, ...theirs } = dataSchema.parse(record.data);
-  const agreed = await reconcile(round, entry, theirs);
+  const agreed = await reconcile(exchange, entry, theirs);
   if (!agreed) return null;
   const merged = !sameData(agreed.data, theirs);
   const sentAt = Date.parse(record.updatedAt);
-  const updatedAt = merged ? Math.max(sentAt + 1, round.context.clock.now()) : sentAt;
-  const parts = createIncomingParts(round, agreed.held);
+  const updatedAt = merged ? Math.max(sentAt + 1, exchange.context.clock.now()) : sentAt;
+  const parts = createIncomingParts(exchange, agreed.held);
   const store = await ruleOf(entity)
-    .fetch(round.context, { id, updatedAt, conflictOf: record.conflictOf ?? conflictOf }, agreed.data, parts)
+    .fetch(exchange.context, { id, updatedAt, conflictOf: record.conflictOf ?? conflictOf }, agreed.data, parts)
     .catch(async (error: unknown) => {
-      // After a broken connection the next round goes on with what has arrived.
-      if (!endsRound(error)) await removeFiles(round, parts.created);
+      // After a broken connection the next exchange goes on with what has arrived.
+      if (!endsExchange(error)) await removeFiles(exchange, parts.created);
       throw error;
     });
   return {
@@ -112,6 +112,6 @@ export async function fetchArrival(round: Round, entry: InboxEntry, record: Sync
 }
 
 /** What cannot be removed now is left to the sweeps at the next start. */
-export async function removeFiles({ context }: Round, paths: string[]): Promise<void> {
+export async function removeFiles({ context }: Exchange, paths: string[]): Promise<void> {
   await Promise.allSettled(paths.map((path) => context.files.remove(path)));
 }

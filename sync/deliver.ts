@@ -3,9 +3,9 @@ import { setBaseVersion } from '@/db/syncInbox';
 import { dequeue, setAside, type FrozenChange } from '@/db/syncOutbox';
 import { setPartHashes } from '@/db/syncParts';
 import { ApiError } from './api';
+import { endsExchange, transact, type Exchange } from './exchange';
 import { problemWith } from './problems';
 import { ruleOf } from './records/rules';
-import { endsRound, transact, type Round } from './round';
 import { LIMITS, type Change, type PushResult } from './wire';
 
 const changeOf = ({ change }: FrozenChange): Change => JSON.parse(change) as Change;
@@ -15,8 +15,8 @@ function fitsOnePush(batch: FrozenChange[]): boolean {
   return batch.length <= LIMITS.changesPerPush && bytes <= LIMITS.pushBytes;
 }
 
-function settle(round: Round, batch: FrozenChange[], results: PushResult[]): Promise<void> {
-  return transact(round, async (tx) => {
+function settle(exchange: Exchange, batch: FrozenChange[], results: PushResult[]): Promise<void> {
+  return transact(exchange, async (tx) => {
     for (const [index, frozen] of batch.entries()) {
       const result = results[index];
       if (result?.id !== frozen.id) throw new ApiError('The server’s answer does not match what was sent.', null);
@@ -30,24 +30,24 @@ function settle(round: Round, batch: FrozenChange[], results: PushResult[]): Pro
   });
 }
 
-async function deliverHalves(round: Round, batch: FrozenChange[]): Promise<number[]> {
+async function deliverHalves(exchange: Exchange, batch: FrozenChange[]): Promise<number[]> {
   const middle = Math.ceil(batch.length / 2);
-  return [...(await deliver(round, batch.slice(0, middle))), ...(await deliver(round, batch.slice(middle)))];
+  return [...(await deliver(exchange, batch.slice(0, middle))), ...(await deliver(exchange, batch.slice(middle)))];
 }
 
 /** Sends frozen changes until each is settled or set aside. Returns the `seq` of those whose files the server lacks. */
-export async function deliver(round: Round, batch: FrozenChange[]): Promise<number[]> {
+export async function deliver(exchange: Exchange, batch: FrozenChange[]): Promise<number[]> {
   const [first] = batch;
   if (!first) return [];
-  if (batch.length > 1 && !fitsOnePush(batch)) return deliverHalves(round, batch);
+  if (batch.length > 1 && !fitsOnePush(batch)) return deliverHalves(exchange, batch);
   try {
-    await settle(round, batch, await round.api.push(round.token, batch.map(changeOf)));
+    await settle(exchange, batch, await exchange.api.push(exchange.token, batch.map(changeOf)));
     return [];
   } catch (error) {
-    if (endsRound(error) || !(error instanceof ApiError)) throw error;
-    if (batch.length > 1) return deliverHalves(round, batch);
+    if (endsExchange(error) || !(error instanceof ApiError)) throw error;
+    if (batch.length > 1) return deliverHalves(exchange, batch);
     const lacksFiles = error.status === 409;
-    await transact(round, async (tx) => {
+    await transact(exchange, async (tx) => {
       await setAside(tx, first.seq, problemWith(first.entity, changeOf(first).data, 'sent', error));
       if (lacksFiles) await setPartHashes(tx, first, new Map());
     });

@@ -1,5 +1,5 @@
 import type { Context } from '@/db/context';
-import { standInForMissingCustomers } from '@/db/missingCustomers';
+import { standInForMissingCustomers } from '@/db/customers';
 import { getSyncAccount, getSyncBacklog, updateSyncAccount } from '@/db/syncAccount';
 import { releaseWithheld } from '@/db/syncOutbox';
 import type { Secrets } from '@/types/device';
@@ -8,10 +8,10 @@ import { UserError } from '@/utils/errors';
 import { createQueue } from '@/utils/queue';
 import { ApiError, type SyncApi } from './api';
 import type { Progress, SyncEngine } from './engineTypes';
+import { SessionEnded, transact, type Exchange } from './exchange';
 import { applyInbox } from './inbox';
 import { pullReadings, pullRecords } from './pull';
 import { pushQueue, settleOutbox } from './push';
-import { SessionEnded, transact, type Round } from './round';
 import { createSessions, type Session } from './sessions';
 
 interface SyncTools {
@@ -21,19 +21,19 @@ interface SyncTools {
   sha256(bytes: Uint8Array): Promise<string>;
 }
 
-async function receive(round: Round): Promise<void> {
-  await pullRecords(round);
-  await applyInbox(round);
+async function receive(exchange: Exchange): Promise<void> {
+  await pullRecords(exchange);
+  await applyInbox(exchange);
 }
 
-async function runRound(round: Round): Promise<void> {
-  await settleOutbox(round);
-  await receive(round);
+async function runExchange(exchange: Exchange): Promise<void> {
+  await settleOutbox(exchange);
+  await receive(exchange);
   // A conflict leaves a winner or a copy to fetch.
-  if (await pushQueue(round)) await receive(round);
-  await transact(round, standInForMissingCustomers);
-  await pullReadings(round);
-  await transact(round, async (tx) => {
+  if (await pushQueue(exchange)) await receive(exchange);
+  await transact(exchange, standInForMissingCustomers);
+  await pullReadings(exchange);
+  await transact(exchange, async (tx) => {
     await updateSyncAccount(tx, { lastSyncAt: tx.now });
     tx.announce();
   });
@@ -60,7 +60,7 @@ export function createSyncEngine(context: Context, { connect, secrets, sha256 }:
     const session = await sessions.current();
     if (!session) return;
     try {
-      await signedIn(session, () => runRound({ ...session, context, sha256, report: progress.emit }));
+      await signedIn(session, () => runExchange({ ...session, context, sha256, report: progress.emit }));
     } catch (error) {
       if (!(error instanceof SessionEnded)) throw error;
     } finally {

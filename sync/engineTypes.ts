@@ -40,7 +40,7 @@ export interface SyncEngine {
   signIn(request: SignIn): Promise<void>;
   /** Works offline too. */
   signOut(): Promise<void>;
-  /** One full round, one at a time; nothing when signed out. It rejects if the server cannot be reached, and on a 401 also signs out. */
+  /** One full exchange, one at a time; nothing when signed out. It rejects if the server cannot be reached, and on a 401 also signs out. */
   sync(): Promise<void>;
   onProgress(listener: (progress: Progress | null) => void): Stop;
   uploadWithheld(): Promise<void>;

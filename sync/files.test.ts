@@ -65,30 +65,30 @@ describe('a file of several pieces', () => {
     const { id, files } = await issueReport(first, await prepareCsv(first, await content()));
     await first.files.write(files[0].path, Buffer.alloc(LIMITS.fileBytes + 5, 'eleven long'));
     await first.sync();
-    async function receiveOnePieceARound() {
-      for (let round = 0; round < 8; round++) {
+    async function receiveOnePieceAnExchange() {
+      for (let exchange = 0; exchange < 8; exchange++) {
         server.failNext('getFile', { kind: 'delay', until: Promise.resolve() });
         server.failNext('getFile', { kind: 'error' });
         await second.sync().catch(() => undefined);
       }
       return filesOf(second, (await reports.get(second.db, id))?.files ?? []);
     }
-    return { ...phones, id, sent: await filesOf(first, files), receiveOnePieceARound };
+    return { ...phones, id, sent: await filesOf(first, files), receiveOnePieceAnExchange };
   }
 
   test('gets through a link that breaks after every piece', async () => {
-    const { second, sent, receiveOnePieceARound } = await withLargeReport();
-    expect(await receiveOnePieceARound()).toEqual(sent);
+    const { second, sent, receiveOnePieceAnExchange } = await withLargeReport();
+    expect(await receiveOnePieceAnExchange()).toEqual(sent);
     expect(await second.files.list('reports')).toHaveLength(sent.length);
   });
 
   test('that this phone has lost comes back whole over such a link', async () => {
-    const { first, second, id, sent, receiveOnePieceARound } = await withLargeReport();
+    const { first, second, id, sent, receiveOnePieceAnExchange } = await withLargeReport();
     await second.sync();
     await second.files.remove('reports');
     await first.db.write((tx) => reports.update(tx, id, { handedToMailAt: 1 }));
     await first.sync();
-    expect(await receiveOnePieceARound()).toEqual(sent);
+    expect(await receiveOnePieceAnExchange()).toEqual(sent);
   });
 });
 

@@ -1,8 +1,8 @@
 import type { Transaction } from '@/db/database';
 import { countInbox, listInbox, noteInboxProblem, type InboxEntry } from '@/db/syncInbox';
 import { fetchArrival, removeFiles, type Arrival } from './arrival';
+import { endsExchange, transact, type Exchange } from './exchange';
 import { problemWith } from './problems';
-import { endsRound, transact, type Round } from './round';
 import type { SyncRecord } from './wire';
 
 interface Fetched extends Arrival {
@@ -31,44 +31,44 @@ async function storeOne(tx: Transaction, { entry, created, store }: Fetched): Pr
   return unneeded ?? created;
 }
 
-async function storeAll(round: Round, batch: Fetched[]): Promise<void> {
-  const unneeded = await transact(round, async (tx) => {
+async function storeAll(exchange: Exchange, batch: Fetched[]): Promise<void> {
+  const unneeded = await transact(exchange, async (tx) => {
     const paths: string[] = [];
     for (const fetched of batch) paths.push(...(await storeOne(tx, fetched)));
     return paths;
   }).catch(async (error: unknown) => {
     await removeFiles(
-      round,
+      exchange,
       batch.flatMap(({ created }) => created),
     );
     throw error;
   });
-  await removeFiles(round, unneeded);
+  await removeFiles(exchange, unneeded);
 }
 
 /** Moves what it can from the inbox into the tables. */
-export async function applyInbox(round: Round): Promise<void> {
-  const total = await countInbox(round.context.db);
+export async function applyInbox(exchange: Exchange): Promise<void> {
+  const total = await countInbox(exchange.context.db);
   let done = 0;
   for (let after = -1; ;) {
-    const entries = await transact(round, (tx) => listInbox(tx, after, BATCH));
+    const entries = await transact(exchange, (tx) => listInbox(tx, after, BATCH));
     if (entries.length === 0) return;
     const batch: Fetched[] = [];
     try {
       for (const entry of entries) {
-        const arrival = await fetchArrival(round, entry, recordOf(entry)).catch(async (error: unknown) => {
-          if (endsRound(error)) throw error;
-          await transact(round, (tx) => noteProblem(tx, entry, error));
+        const arrival = await fetchArrival(exchange, entry, recordOf(entry)).catch(async (error: unknown) => {
+          if (endsExchange(error)) throw error;
+          await transact(exchange, (tx) => noteProblem(tx, entry, error));
         });
         if (arrival) batch.push({ ...arrival, entry });
         // The samples of many in one transaction would hold up a run's write of each second.
-        if (arrival?.bulky) await storeAll(round, batch.splice(0));
-        round.report({ step: 'receiving', done: ++done, total });
+        if (arrival?.bulky) await storeAll(exchange, batch.splice(0));
+        exchange.report({ step: 'receiving', done: ++done, total });
         after = entry.version;
       }
     } finally {
       // What arrived before the connection broke is kept.
-      await storeAll(round, batch);
+      await storeAll(exchange, batch);
     }
   }
 }

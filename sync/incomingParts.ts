@@ -1,8 +1,8 @@
 import type { PartHashes } from '@/db/syncParts';
 import { UserError } from '@/utils/errors';
+import type { Exchange } from './exchange';
 import { createOutgoingParts } from './outgoingParts';
 import type { Emit } from './pieces';
-import type { Round } from './round';
 
 interface Pieces {
   /** The files to remove once the pieces are used. */
@@ -17,26 +17,26 @@ export interface IncomingParts {
   created: string[];
   holds(part: string, hashes: string[]): boolean;
   download(hash: string): Promise<Uint8Array>;
-  /** All but the first wait in files named after `stem`, where a later round finds them. */
+  /** All but the first wait in files named after `stem`, where a later exchange finds them. */
   downloadPieces(stem: string, hashes: string[]): Promise<Pieces>;
   /** Without hashes, the sender had lost the file, and whatever this phone has stays. */
   fetchFile(path: string, hashes: string[]): Promise<void>;
 }
 
-export function createIncomingParts(round: Round, held: PartHashes): IncomingParts {
-  const { files } = round.context;
+export function createIncomingParts(exchange: Exchange, held: PartHashes): IncomingParts {
+  const { files } = exchange.context;
   const listed: PartHashes = new Map();
   const created: string[] = [];
   const holds = (part: string, hashes: string[]): boolean => held.get(part)?.join() === hashes.join();
 
   async function download(hash: string): Promise<Uint8Array> {
-    const bytes = await round.api.getFile(round.token, hash);
-    if ((await round.sha256(bytes)) !== hash) throw new UserError('One of its files arrived damaged.');
+    const bytes = await exchange.api.getFile(exchange.token, hash);
+    if ((await exchange.sha256(bytes)) !== hash) throw new UserError('One of its files arrived damaged.');
     return bytes;
   }
 
   async function isHere(path: string, hashes: string[]): Promise<boolean> {
-    const present = await createOutgoingParts(round, new Map()).addFile(path);
+    const present = await createOutgoingParts(exchange, new Map()).addFile(path);
     return present.join() === hashes.join();
   }
 

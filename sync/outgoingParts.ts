@@ -1,6 +1,6 @@
 import { noteUploadedPart, type PartHashes } from '@/db/syncParts';
+import { transact, type Exchange } from './exchange';
 import { emitFile, type Emit } from './pieces';
-import { transact, type Round } from './round';
 
 /** Turns one record's bulky parts into hashes. A part whose hashes are known is not read again. */
 export interface OutgoingParts {
@@ -14,22 +14,22 @@ export interface OutgoingParts {
 const WORTH_ASKING_BYTES = 16_384;
 
 /** Uploads the parts for the queue entry `seq`. Without one, it only hashes them. */
-export function createOutgoingParts(round: Round, known: PartHashes, seq?: number): OutgoingParts {
-  const { api, token, context } = round;
+export function createOutgoingParts(exchange: Exchange, known: PartHashes, seq?: number): OutgoingParts {
+  const { api, token, context } = exchange;
   const listed: PartHashes = new Map();
 
   async function add(part: string, produce: (emit: Emit) => Promise<void>): Promise<string[]> {
     const hashes = known.get(part) ?? [];
     if (!known.has(part)) {
       await produce(async (piece) => {
-        const hash = await round.sha256(piece);
+        const hash = await exchange.sha256(piece);
         hashes.push(hash);
         if (seq === undefined || (piece.length > WORTH_ASKING_BYTES && (await api.hasFile(token, hash)))) return;
         await api.putFile(token, hash, piece);
       });
-      // At once, so that after a broken connection the next round goes on from here.
+      // At once, so that after a broken connection the next exchange goes on from here.
       if (seq !== undefined && hashes.length > 0)
-        await transact(round, (tx) => noteUploadedPart(tx, seq, part, hashes));
+        await transact(exchange, (tx) => noteUploadedPart(tx, seq, part, hashes));
     }
     if (hashes.length > 0) listed.set(part, hashes);
     return hashes;

@@ -7,7 +7,7 @@ import { createStandIn } from './standIn';
 
 const CALLS_BEFORE_A_BREAK = 6;
 
-/** Two phones whose link breaks after a few calls of every round. */
+/** Two phones whose link breaks after a few calls of every exchange. */
 async function onPoorLink() {
   let calls = 0;
   const server = createStandIn({ faultFor: () => (++calls > CALLS_BEFORE_A_BREAK ? { kind: 'error' } : null) });
@@ -15,7 +15,7 @@ async function onPoorLink() {
   await first.signIn({ register: true });
   await second.signIn();
   async function keepTrying(phone) {
-    for (let round = 0; round < 12; round++) {
+    for (let exchange = 0; exchange < 12; exchange++) {
       calls = 0;
       await phone.sync().catch(() => undefined);
     }
@@ -51,7 +51,7 @@ test('a backlog of measurements gets through a link that keeps breaking', async 
   expect(await countOf(second, 'samples')).toBe(20);
 });
 
-test('so does one measurement with more files than a round can move', async () => {
+test('so does one measurement with more files than an exchange can move', async () => {
   const { first, second, keepTrying } = await onPoorLink();
   const id = await addRun(first, 20_001);
   await addPhotos(first, id, 10);

@@ -2,15 +2,15 @@ import { getSyncAccount, updateSyncAccount } from '@/db/syncAccount';
 import { addToInbox } from '@/db/syncInbox';
 import { instrumentId } from '@/instruments/link';
 import { storeLoggerReadings } from '@/measurements/loggers/store';
-import { transact, type Round } from './round';
+import { transact, type Exchange } from './exchange';
 import type { GatewayReading } from './wire';
 
 /** Each page lands in the inbox together with its cursor. */
-export async function pullRecords(round: Round): Promise<void> {
-  let since = (await transact(round, getSyncAccount))?.cursor ?? null;
+export async function pullRecords(exchange: Exchange): Promise<void> {
+  let since = (await transact(exchange, getSyncAccount))?.cursor ?? null;
   for (let more = true; more;) {
-    const page = await round.api.pull(round.token, since);
-    await transact(round, async (tx) => {
+    const page = await exchange.api.pull(exchange.token, since);
+    await transact(exchange, async (tx) => {
       for (const record of page.changes) await addToInbox(tx, record);
       await updateSyncAccount(tx, { cursor: page.cursor });
     });
@@ -29,11 +29,11 @@ function byLogger(readings: GatewayReading[]): Map<string, GatewayReading[]> {
   return groups;
 }
 
-export async function pullReadings(round: Round): Promise<void> {
-  let since = (await transact(round, getSyncAccount))?.readingsCursor ?? null;
+export async function pullReadings(exchange: Exchange): Promise<void> {
+  let since = (await transact(exchange, getSyncAccount))?.readingsCursor ?? null;
   for (let more = true; more;) {
-    const page = await round.api.pullReadings(round.token, since);
-    await transact(round, async (tx) => {
+    const page = await exchange.api.pullReadings(exchange.token, since);
+    await transact(exchange, async (tx) => {
       for (const [id, readings] of byLogger(page.readings)) {
         await storeLoggerReadings(tx, { id, name: readings[0]?.model, serial: readings[0]?.serial }, readings);
       }

@@ -11,10 +11,10 @@ import {
 import { getPartHashes, setPartHashes, type PartHashes } from '@/db/syncParts';
 import { conflictMarkOf } from '@/db/syncQueue';
 import { deliver } from './deliver';
+import { endsExchange, transact, type Exchange } from './exchange';
 import { createOutgoingParts } from './outgoingParts';
 import { problemWith } from './problems';
 import { ruleOf } from './records/rules';
-import { endsRound, transact, type Round } from './round';
 import { LIMITS, type Change } from './wire';
 
 interface Prepared extends FrozenChange {
@@ -25,11 +25,11 @@ interface Prepared extends FrozenChange {
 const FILES_PER_PUSH = 100;
 
 /** Uploads a record's files and words its change. Null when there is nothing to send. */
-async function prepare(round: Round, entry: QueueEntry): Promise<Prepared | null> {
-  const { context } = round;
+async function prepare(exchange: Exchange, entry: QueueEntry): Promise<Prepared | null> {
+  const { context } = exchange;
   const { seq, entity, id, baseVersion } = entry;
   const deleted = entry.deleted === 1;
-  const parts = createOutgoingParts(round, await getPartHashes(context.db, entry), seq);
+  const parts = createOutgoingParts(exchange, await getPartHashes(context.db, entry), seq);
   const data = deleted ? null : await ruleOf(entity).read(context, id, parts);
   if (!deleted && !data) return null;
   const change: Change = {
@@ -46,60 +46,60 @@ async function prepare(round: Round, entry: QueueEntry): Promise<Prepared | null
   return { seq, entity, id, change: JSON.stringify(change), parts: parts.listed };
 }
 
-async function freezeAndDeliver(round: Round, batch: Prepared[]): Promise<number[]> {
+async function freezeAndDeliver(exchange: Exchange, batch: Prepared[]): Promise<number[]> {
   const frozen: FrozenChange[] = [];
-  await transact(round, async (tx) => {
+  await transact(exchange, async (tx) => {
     for (const prepared of batch) {
       if (!(await freeze(tx, prepared))) continue;
       frozen.push(prepared);
       if (prepared.parts.size > 0) await setPartHashes(tx, prepared, prepared.parts);
     }
   });
-  return deliver(round, frozen);
+  return deliver(exchange, frozen);
 }
 
-async function send(round: Round, entries: QueueEntry[], onEach?: () => void): Promise<number[]> {
+async function send(exchange: Exchange, entries: QueueEntry[], onEach?: () => void): Promise<number[]> {
   const lackingFiles: number[] = [];
   let batch: Prepared[] = [];
   for (const entry of entries) {
     try {
-      const prepared = await prepare(round, entry);
+      const prepared = await prepare(exchange, entry);
       if (prepared) batch.push(prepared);
-      else await transact(round, (tx) => dequeue(tx, entry.seq));
+      else await transact(exchange, (tx) => dequeue(tx, entry.seq));
     } catch (error) {
-      if (endsRound(error)) throw error;
-      await transact(round, (tx) => setAside(tx, entry.seq, problemWith(entry.entity, null, 'sent', error)));
+      if (endsExchange(error)) throw error;
+      await transact(exchange, (tx) => setAside(tx, entry.seq, problemWith(entry.entity, null, 'sent', error)));
     }
     onEach?.();
     if (batch.reduce((sum, { parts }) => sum + parts.size, 0) < FILES_PER_PUSH) continue;
-    lackingFiles.push(...(await freezeAndDeliver(round, batch)));
+    lackingFiles.push(...(await freezeAndDeliver(exchange, batch)));
     batch = [];
   }
-  return [...lackingFiles, ...(await freezeAndDeliver(round, batch))];
+  return [...lackingFiles, ...(await freezeAndDeliver(exchange, batch))];
 }
 
 /** Sends again what has had no answer. Nothing else may be sent, or taken from the inbox, before this succeeds. */
-export async function settleOutbox(round: Round): Promise<void> {
-  await deliver(round, await transact(round, listFrozen));
+export async function settleOutbox(exchange: Exchange): Promise<void> {
+  await deliver(exchange, await transact(exchange, listFrozen));
 }
 
 /** Sends the queue, and says whether there was anything in it. What was set aside gets one more try, by itself. */
-export async function pushQueue(round: Round): Promise<boolean> {
+export async function pushQueue(exchange: Exchange): Promise<boolean> {
   let done = 0;
   for (let after = 0; ;) {
-    const entries = await transact(round, (tx) => listSendable(tx, after, LIMITS.changesPerPush));
+    const entries = await transact(exchange, (tx) => listSendable(tx, after, LIMITS.changesPerPush));
     const last = entries.at(-1);
     if (!last) return done > 0;
-    const total = done + (await countSendable(round.context.db, after));
+    const total = done + (await countSendable(exchange.context.db, after));
     const groups = [
       entries.filter(({ problem }) => !problem),
       ...entries.filter(({ problem }) => problem).map((entry) => [entry]),
     ];
     for (const group of groups) {
-      const lackingFiles = await send(round, group, () => round.report({ step: 'sending', done: ++done, total }));
+      const lackingFiles = await send(exchange, group, () => exchange.report({ step: 'sending', done: ++done, total }));
       if (lackingFiles.length > 0)
         await send(
-          round,
+          exchange,
           group.filter(({ seq }) => lackingFiles.includes(seq)),
         );
     }

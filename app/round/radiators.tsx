@@ -1,6 +1,6 @@
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
-import { RadiatorsScreen } from '@/components/RoundScreen/RadiatorsScreen';
+import { RadiatorsScreen } from '@/components/RoundScreen/RadiatorEditor';
 
 export default function RadiatorsRoute(): ReactElement {
   const { siteId } = useLocalSearchParams<{ siteId: string }>();

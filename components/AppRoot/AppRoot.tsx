@@ -2,7 +2,7 @@ import { QueryClientProvider } from '@tanstack/react-query';
 import { reloadAppAsync } from 'expo';
 import { hideAsync } from 'expo-splash-screen';
 import { StatusBar } from 'expo-status-bar';
-import { useEffect, useState, type ReactElement, type ReactNode } from 'react';
+import { useEffect, useRef, useState, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { Provider } from 'react-redux';
@@ -10,12 +10,13 @@ import { AskHost } from '@/components/ui/AskHost';
 import { Banner } from '@/components/ui/Banner';
 import { Busy } from '@/components/ui/Busy';
 import { colors, space } from '@/components/ui/theme';
+import { showError } from '@/components/ui/toast';
 import { ToastHost } from '@/components/ui/ToastHost';
 import { ServicesContext } from '@/hooks/useServices';
-import type { App } from '@/redux/boot';
-import { openApp } from '@/redux/openApp';
-import { errorMessage } from '@/utils/errors';
-import { BackgroundSync } from './BackgroundSync';
+import { useSyncSchedule, useSyncStatus } from '@/hooks/useSync';
+import type { App } from '@/startup/boot';
+import { openApp } from '@/startup/openApp';
+import { errorMessage, UserError } from '@/utils/errors';
 import { RunNotices } from './RunNotices';
 
 export function AppRoot({ children }: { children: ReactNode }): ReactElement {
@@ -48,6 +49,22 @@ export function AppRoot({ children }: { children: ReactNode }): ReactElement {
       )}
     </GestureHandlerRootView>
   );
+}
+
+function Schedule(): null {
+  useSyncSchedule();
+  return null;
+}
+
+/** Syncs while signed in, and tells the user, on any screen, when the server ends that. */
+function BackgroundSync(): ReactElement | null {
+  const { signedIn = false, expired = false } = useSyncStatus().data ?? {};
+  const wasSignedIn = useRef(false);
+  useEffect(() => {
+    if (expired && wasSignedIn.current) showError(new UserError('Sync has stopped. Sign in again in Settings.'));
+    wasSignedIn.current = signedIn;
+  }, [signedIn, expired]);
+  return signedIn ? <Schedule /> : null;
 }
 
 const styles = StyleSheet.create({

@@ -1,7 +1,7 @@
 import { Redirect, router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { KindCard } from '@/components/Measurement/KindCard';
-import { RecentMeasurements } from '@/components/Place/RecentMeasurements';
+import { RecentMeasurements } from '@/components/Measurement/RecentMeasurements';
 import { Screen } from '@/components/ui/Screen';
 import { definitionsIn } from '@/measurements/registry';
 import { AREAS } from '@/measurements/setup/areas';

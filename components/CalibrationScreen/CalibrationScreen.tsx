@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { Button } from '@/components/ui/Button';
 import { EmptyState } from '@/components/ui/EmptyState';
-import { QueryScreen } from '@/components/ui/QueryScreen';
+import { QueryScreen } from '@/components/ui/QueryView';
 import { Screen } from '@/components/ui/Screen';
 import { listCalibrations } from '@/db/calibrations';
 import { useStored } from '@/hooks/useStored';

@@ -1,10 +1,8 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import type { ReactElement } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
-import { FormNumber } from '@/components/ui/FormNumber';
-import { FormSelect } from '@/components/ui/FormSelect';
+import { FormNumber, FormSelect, FormText } from '@/components/ui/FormFields';
 import { FormSheet } from '@/components/ui/FormSheet';
-import { FormText } from '@/components/ui/FormText';
 import { Segmented } from '@/components/ui/Segmented';
 import { calibrations } from '@/db/calibrations';
 import { useFormat } from '@/hooks/useFormat';

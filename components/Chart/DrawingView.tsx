@@ -1,7 +1,9 @@
-import { memo, type ReactElement } from 'react';
-import { Platform, View } from 'react-native';
+import { memo, useState, type ReactElement } from 'react';
+import { Platform, View, type LayoutChangeEvent } from 'react-native';
 import Svg, { Circle, Path, Rect, Text } from 'react-native-svg';
 import { FONT_SIZE, RUN_WIDTH, type Drawing, type Shape } from '@/charts/drawing';
+import { Card } from '@/components/ui/Card';
+import type { Description } from '@/measurements/description';
 
 const FONT = Platform.select({ web: 'system-ui, Roboto, sans-serif' });
 
@@ -56,3 +58,23 @@ export const DrawingView = memo(function DrawingView({ drawing }: { drawing: Dra
     </View>
   );
 });
+
+const WIDTH_BEFORE_LAYOUT = 320;
+
+/** The width of the view that is given `onLayout`. A hidden screen has none, and keeps its last. */
+export function useWidth(): [width: number, onLayout: (event: LayoutChangeEvent) => void] {
+  const [width, setWidth] = useState(WIDTH_BEFORE_LAYOUT);
+  return [width, ({ nativeEvent }) => setWidth(nativeEvent.layout.width || width)];
+}
+
+export function Figure({ description }: { description: Pick<Description, 'figure'> }): ReactElement | null {
+  const [width, onLayout] = useWidth();
+  if (!description.figure) return null;
+  return (
+    <Card>
+      <View onLayout={onLayout}>
+        <DrawingView drawing={description.figure(width)} />
+      </View>
+    </Card>
+  );
+}

@@ -7,8 +7,7 @@ import { definitionOf } from '@/measurements/registry';
 import type { Measurement } from '@/types/entities';
 import type { Overview } from '@/types/overview';
 import { ChartCursor } from './ChartCursor';
-import { DrawingView } from './DrawingView';
-import { useWidth } from './useWidth';
+import { DrawingView, useWidth } from './DrawingView';
 
 const HEIGHT = 280;
 const PANEL_HEIGHT = 120;

@@ -1,5 +1,5 @@
 import { useState, type ReactElement } from 'react';
-import { QueryScreen } from '@/components/ui/QueryScreen';
+import { QueryScreen } from '@/components/ui/QueryView';
 import { useStored } from '@/hooks/useStored';
 import type { PlaceIds } from '@/measurements/setup/lastUsed';
 import type { CheckDefinition } from '@/measurements/types/checks/definition';

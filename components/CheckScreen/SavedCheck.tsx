@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
+import { CommentCard } from '@/components/Measurement/CommentCard';
 import { Headline } from '@/components/Measurement/Headline';
-import { CommentCard } from '@/components/MeasurementScreen/CommentCard';
+import { RecentMeasurements } from '@/components/Measurement/RecentMeasurements';
 import { AddPhotoButton } from '@/components/Photos/AddPhotoButton';
 import { PhotoStrip } from '@/components/Photos/PhotoStrip';
-import { RecentMeasurements } from '@/components/Place/RecentMeasurements';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { Button } from '@/components/ui/Button';
-import { QueryScreen } from '@/components/ui/QueryScreen';
+import { QueryScreen } from '@/components/ui/QueryView';
 import { Screen } from '@/components/ui/Screen';
 import { getPlacedMeasurement } from '@/db/measurements';
 import { useFormat } from '@/hooks/useFormat';

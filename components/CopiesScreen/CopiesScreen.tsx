@@ -1,8 +1,8 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { CardList } from '@/components/Place/CardList';
-import { WHY_COPIES } from '@/components/Sync/copyWording';
+import { WHY_COPIES } from '@/components/Sync/RecordMarks';
 import { Banner } from '@/components/ui/Banner';
+import { CardList } from '@/components/ui/CardList';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { IconButton } from '@/components/ui/IconButton';
 import { ListCard } from '@/components/ui/ListCard';

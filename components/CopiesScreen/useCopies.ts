@@ -1,6 +1,6 @@
 import type { UseQueryResult } from '@tanstack/react-query';
 import type { Href } from 'expo-router';
-import { useDeletion } from '@/components/Place/useDeletion';
+import { useDeletion } from '@/components/Records/useDeletion';
 import { confirmDelete } from '@/components/ui/ask';
 import { calibrations } from '@/db/calibrations';
 import { customers } from '@/db/customers';

@@ -1,9 +1,8 @@
 import { useState, type ReactElement } from 'react';
-import { EditorScreen } from '@/components/Place/EditorScreen';
-import { EMAIL_INPUT } from '@/components/Place/emailInput';
-import { useRecordForm } from '@/components/Place/useRecordForm';
-import { FormText } from '@/components/ui/FormText';
-import { QueryScreen } from '@/components/ui/QueryScreen';
+import { EditorScreen, useRecordForm } from '@/components/Records/EditorScreen';
+import { FormText } from '@/components/ui/FormFields';
+import { QueryScreen } from '@/components/ui/QueryView';
+import { EMAIL_INPUT } from '@/components/ui/TextField';
 import { addCustomer, customers } from '@/db/customers';
 import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';

@@ -1,22 +1,21 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { DetailsCard } from '@/components/Place/DetailsCard';
-import { RecordActions } from '@/components/Place/RecordActions';
-import { CustomerReports } from '@/components/ReportsScreen/CustomerReports';
-import { CopyBanner } from '@/components/Sync/CopyBanner';
-import { RecordMarks } from '@/components/Sync/RecordMarks';
-import { QueryScreen } from '@/components/ui/QueryScreen';
-import { useDeletion } from '@/components/Place/useDeletion';
+import { RecordActions } from '@/components/Records/RecordActions';
+import { useDeletion } from '@/components/Records/useDeletion';
+import { CopyBanner, RecordMarks } from '@/components/Sync/RecordMarks';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { Button } from '@/components/ui/Button';
+import { DetailsCard } from '@/components/ui/DetailsCard';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { ListCard } from '@/components/ui/ListCard';
+import { QueryScreen } from '@/components/ui/QueryView';
 import { Screen } from '@/components/ui/Screen';
 import { SectionTitle } from '@/components/ui/SectionTitle';
 import { customers } from '@/db/customers';
 import { listSites } from '@/db/sites';
 import { useStored } from '@/hooks/useStored';
 import { joinParts } from '@/utils/text';
+import { CustomerReports } from './CustomerReports';
 
 export function CustomerScreen({ id }: { id: string }): ReactElement {
   const deletion = useDeletion();

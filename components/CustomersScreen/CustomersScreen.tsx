@@ -1,11 +1,11 @@
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { CardList } from '@/components/Place/CardList';
-import { useDeletion } from '@/components/Place/useDeletion';
+import { useDeletion } from '@/components/Records/useDeletion';
 import { RecordMarks } from '@/components/Sync/RecordMarks';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { Button } from '@/components/ui/Button';
 import { Card } from '@/components/ui/Card';
+import { CardList } from '@/components/ui/CardList';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { ListCard } from '@/components/ui/ListCard';
 import { QueryView } from '@/components/ui/QueryView';

@@ -1,7 +1,7 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
+import { RecentMeasurements } from '@/components/Measurement/RecentMeasurements';
 import { RunningCards } from '@/components/Measurement/RunningCards';
-import { RecentMeasurements } from '@/components/Place/RecentMeasurements';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { Button } from '@/components/ui/Button';
 import { Screen } from '@/components/ui/Screen';

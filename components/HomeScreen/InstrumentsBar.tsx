@@ -5,7 +5,7 @@ import { Icon } from '@/components/ui/Icon';
 import { ListCard } from '@/components/ui/ListCard';
 import { colors } from '@/components/ui/theme';
 import { useFormat } from '@/hooks/useFormat';
-import { useConnectedInstruments } from '@/hooks/useInstruments';
+import { useConnectedInstruments } from '@/hooks/useLive';
 import { useSettings } from '@/hooks/useSettings';
 import { countOf, joinParts } from '@/utils/text';
 

@@ -12,9 +12,8 @@ import { Touchable } from '@/components/ui/Touchable';
 import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
 import { KIND_LABELS } from '@/instruments/kinds';
-import type { LiveInstrument } from '@/types/live';
+import type { LiveChannel, LiveInstrument } from '@/types/live';
 import { joinParts } from '@/utils/text';
-import { ChannelValues } from './ChannelValues';
 import { DemoValueSheet } from './DemoValueSheet';
 import { InstrumentMenu } from './InstrumentMenu';
 import { StatusBadges } from './StatusBadges';
@@ -76,8 +75,28 @@ export const InstrumentCard = memo(function InstrumentCard({ instrument, radioOn
   );
 });
 
+/** Several channels as a grid: three across, or two where the labels would be cramped for nothing. */
+function ChannelValues({ channels }: { channels: LiveChannel[] }): ReactElement {
+  const format = useFormat();
+  const cell = channels.length > 4 ? styles.third : styles.half;
+  return (
+    <View style={styles.grid}>
+      {channels.map(({ key, label, quantity, value }) => (
+        <View key={key} style={[styles.cell, cell]}>
+          <AppText variant="caption">{label}</AppText>
+          <AppText variant="strong">{format.text(quantity, value)}</AppText>
+        </View>
+      ))}
+    </View>
+  );
+}
+
 const styles = StyleSheet.create({
   card: { gap: space.xs, paddingBottom: space.sm },
   fill: { flex: 1 },
   foot: { gap: 0, marginRight: -space.md },
+  grid: { flexDirection: 'row', flexWrap: 'wrap', rowGap: space.xs },
+  cell: { justifyContent: 'space-between', paddingRight: space.xs },
+  half: { width: '50%' },
+  third: { width: '33.3%' },
 });

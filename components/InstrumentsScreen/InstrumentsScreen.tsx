@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import type { ReactElement } from 'react';
+import { useEffect, useState, type ReactElement } from 'react';
 import { ActivityIndicator, StyleSheet } from 'react-native';
 import { AppText } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';
@@ -9,14 +9,23 @@ import { Row } from '@/components/ui/Row';
 import { Screen } from '@/components/ui/Screen';
 import { colors } from '@/components/ui/theme';
 import { Toggle } from '@/components/ui/Toggle';
-import { useConnectedInstruments } from '@/hooks/useInstruments';
-import { useLive } from '@/hooks/useLive';
+import { useScreenFocus } from '@/components/ui/useScreenFocus';
+import { useConnectedInstruments, useLive } from '@/hooks/useLive';
+import { useServices } from '@/hooks/useServices';
 import { useSettings } from '@/hooks/useSettings';
 import { matchableProbes } from '@/measurements/types/deltaT/matching';
 import type { LiveInstrument } from '@/types/live';
 import { InstrumentCard } from './InstrumentCard';
 import { ProblemBanners } from './ProblemBanners';
-import { useScan } from './useScan';
+
+/** Scans while the screen is in front. Returns a function that starts the scan afresh. */
+function useScan(): () => void {
+  const { hub } = useServices();
+  const focused = useScreenFocus();
+  const [round, setRound] = useState(0);
+  useEffect(() => (focused ? hub.scan() : undefined), [hub, focused, round]);
+  return () => setRound((last) => last + 1);
+}
 
 export function InstrumentsScreen(): ReactElement {
   const snapshot = useLive((state) => state.instruments);

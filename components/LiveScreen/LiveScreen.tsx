@@ -1,11 +1,12 @@
 import { Redirect } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { Figure } from '@/components/Chart/Figure';
+import { Figure } from '@/components/Chart/DrawingView';
 import { TimeChart } from '@/components/Chart/TimeChart';
 import { Findings } from '@/components/Measurement/Findings';
 import { Headline } from '@/components/Measurement/Headline';
 import { ParamsButton } from '@/components/Measurement/ParamsButton';
 import { ReadingTable } from '@/components/Measurement/ReadingTable';
+import { RunBanners } from '@/components/Measurement/RunBanners';
 import { ValueTiles } from '@/components/Measurement/ValueTiles';
 import { TypePanel } from '@/components/Panels/TypePanel';
 import { PhotoStrip } from '@/components/Photos/PhotoStrip';
@@ -13,7 +14,7 @@ import { IconButton } from '@/components/ui/IconButton';
 import { Screen } from '@/components/ui/Screen';
 import { useFormat } from '@/hooks/useFormat';
 import { useLive } from '@/hooks/useLive';
-import { useMeasurement } from '@/hooks/useMeasurement';
+import { useMeasurement } from '@/hooks/useMeasurements';
 import { useServices } from '@/hooks/useServices';
 import { definitionOf } from '@/measurements/registry';
 import { describeLive } from '@/measurements/run/describeLive';
@@ -24,10 +25,7 @@ import { titleOf } from '@/measurements/saved/describe';
 import { withHolds } from '@/measurements/saved/table';
 import { joinParts } from '@/utils/text';
 import { duration } from '@/utils/time';
-import { CancelButton } from './CancelButton';
-import { RunBanners } from './RunBanners';
-import { RunControls } from './RunControls';
-import { TypedEntry } from './TypedEntry';
+import { CancelButton, RunControls, TypedEntry } from './RunControls';
 
 export function LiveScreen({ id }: { id: string }): ReactElement {
   const view = useLive((state) => state.runs[id]);

@@ -1,16 +1,22 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
+import { View } from 'react-native';
+import type { ChartSpec } from '@/charts/spec';
+import { layoutTimeChart } from '@/charts/timeChart';
+import { DrawingView, useWidth } from '@/components/Chart/DrawingView';
+import { Card } from '@/components/ui/Card';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { QueryView } from '@/components/ui/QueryView';
+import { useFormat } from '@/hooks/useFormat';
+import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';
 import { readExcursions } from '@/measurements/loggers/alarms';
 import { historyChart } from '@/measurements/loggers/chart';
 import type { Logger } from '@/measurements/loggers/dashboard';
-import { periodOf, readHistory } from '@/measurements/loggers/history';
+import { periodOf, readHistory, type History } from '@/measurements/loggers/history';
 import { minuteOf } from '@/measurements/loggers/store';
 import { hasLimits } from '@/measurements/types/limits';
 import type { DateRange } from '@/utils/dateRange';
 import { ExcursionList } from './ExcursionList';
-import { HistoryChart } from './HistoryChart';
 
 type Props = { logger: Logger; dates: DateRange; now: number };
 
@@ -42,3 +48,20 @@ export function LoggerHistory({ logger: { id, revision, points }, dates, now }: 
     </QueryView>
   );
 }
+
+const PANEL_HEIGHT = 110;
+
+// Memoised, since the live values above it change twice a second.
+const HistoryChart = memo(function HistoryChart(history: History & { spec: ChartSpec }): ReactElement {
+  const format = useFormat();
+  const { timeZone } = useServices().region();
+  const [width, onLayout] = useWidth();
+  const height = PANEL_HEIGHT * (history.spec.panels.length + 1);
+  return (
+    <Card>
+      <View onLayout={onLayout}>
+        <DrawingView drawing={layoutTimeChart({ ...history, holds: [], format, timeZone, width, height })} />
+      </View>
+    </Card>
+  );
+});

@@ -1,9 +1,9 @@
 import { useState, type ReactElement } from 'react';
-import { DateRangeField } from '@/components/Place/DateRangeField';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { AppText } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';
-import { QueryScreen } from '@/components/ui/QueryScreen';
+import { DateRangeField } from '@/components/ui/DateRangeField';
+import { QueryScreen } from '@/components/ui/QueryView';
 import { Row } from '@/components/ui/Row';
 import { Screen } from '@/components/ui/Screen';
 import { SectionTitle } from '@/components/ui/SectionTitle';
@@ -16,9 +16,8 @@ import type { DateRange } from '@/utils/dateRange';
 import { relativeTime } from '@/utils/time';
 import { AssignSheet } from './AssignSheet';
 import { LoggerHistory } from './LoggerHistory';
-import { LoggerStatus } from './LoggerStatus';
+import { LoggerStatus, RecorderBanner } from './LoggerStatus';
 import { PointAlarm } from './PointAlarm';
-import { RecorderBanner } from './RecorderBanner';
 import { useLoggerActions } from './useLoggerActions';
 import { useLoggers, type Dashboard } from './useLoggers';
 

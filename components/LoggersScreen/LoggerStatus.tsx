@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { AppText } from '@/components/ui/AppText';
 import { Badge } from '@/components/ui/Badge';
+import { Banner } from '@/components/ui/Banner';
 import { Row } from '@/components/ui/Row';
 import { useServices } from '@/hooks/useServices';
 import { alarmOf } from '@/measurements/loggers/alarms';
@@ -19,4 +20,8 @@ export function LoggerStatus({ logger, now }: { logger: Logger; now: number }): 
       </AppText>
     </Row>
   );
+}
+
+export function RecorderBanner({ problem }: { problem: string | null }): ReactElement | null {
+  return problem ? <Banner tone="bad" text={`Readings are not being kept. ${problem}`} /> : null;
 }

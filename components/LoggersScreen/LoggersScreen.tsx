@@ -4,7 +4,7 @@ import { EmptyState } from '@/components/ui/EmptyState';
 import { QueryView } from '@/components/ui/QueryView';
 import { Screen } from '@/components/ui/Screen';
 import { LoggerCard } from './LoggerCard';
-import { RecorderBanner } from './RecorderBanner';
+import { RecorderBanner } from './LoggerStatus';
 import { useLoggers } from './useLoggers';
 
 export function LoggersScreen(): ReactElement {

@@ -1,7 +1,7 @@
 import { useEffect, type ComponentProps } from 'react';
 import type { QueryView } from '@/components/ui/QueryView';
 import { useScreenFocus } from '@/components/ui/useScreenFocus';
-import { useConnectedInstruments } from '@/hooks/useInstruments';
+import { useConnectedInstruments } from '@/hooks/useLive';
 import { useStored } from '@/hooks/useStored';
 import { dashboardLoggers, readStoredLoggers, type Logger } from '@/measurements/loggers/dashboard';
 import { SECOND } from '@/utils/time';

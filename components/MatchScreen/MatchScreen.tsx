@@ -4,7 +4,7 @@ import { EmptyState } from '@/components/ui/EmptyState';
 import { Screen } from '@/components/ui/Screen';
 import { Select } from '@/components/ui/Select';
 import { showError } from '@/components/ui/toast';
-import { useConnectedInstruments } from '@/hooks/useInstruments';
+import { useConnectedInstruments } from '@/hooks/useLive';
 import { useServices } from '@/hooks/useServices';
 import { sourceKey } from '@/measurements/setup/sourceOptions';
 import { applyMatching, matchableProbes, pairOf, type ProbePair } from '@/measurements/types/deltaT/matching';

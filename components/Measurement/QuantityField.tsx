@@ -4,7 +4,6 @@ import { Select } from '@/components/ui/Select';
 import { useFormat } from '@/hooks/useFormat';
 import { allowsNegative, type NumberRule } from '@/physics/numberInput';
 import { inPounds } from '@/physics/poundsAndOunces';
-import { PoundsField } from './PoundsField';
 
 /** A field with the unit and the sign that its quantity needs. What is on or off is chosen, as "1" or "0". */
 export function QuantityField({ rule, ...field }: NumberFieldProps & { rule: NumberRule }): ReactElement {
@@ -16,4 +15,22 @@ export function QuantityField({ rule, ...field }: NumberFieldProps & { rule: Num
   }
   const Input = inPounds(rule.quantity, format.units) ? PoundsField : NumberField;
   return <Input unit={format.unit(rule.quantity)} signed={allowsNegative(rule, format.units)} {...field} />;
+}
+
+/** Two fields, since a number pad has no letters. Their texts travel as one: "6 lb 4 oz". */
+function PoundsField({ value, onChangeText, label, hint, error, signed }: NumberFieldProps): ReactElement {
+  const [, pounds = value, ounces = ''] = /^(.*) lb (.*) oz$/.exec(value) ?? [];
+  const change = (lb: string, oz: string): void => onChangeText(oz === '' ? lb : `${lb} lb ${oz} oz`);
+  return (
+    <>
+      <NumberField {...{ label, error, signed }} unit="lb" value={pounds} onChangeText={(lb) => change(lb, ounces)} />
+      <NumberField
+        label={`${label}, ounces`}
+        hint={hint}
+        unit="oz"
+        value={ounces}
+        onChangeText={(oz) => change(pounds, oz)}
+      />
+    </>
+  );
 }

@@ -7,7 +7,7 @@ import type { Role } from '@/measurements/definition';
 import { roleGroups } from '@/measurements/roles';
 import { groupKey, sourceKey } from '@/measurements/setup/sourceOptions';
 import type { Source } from '@/types/entities';
-import { TypedField } from './TypedField';
+import { TypedField } from './TypedValues';
 
 const TYPED: Source = { kind: 'typed' };
 const UNUSED = 'unused';

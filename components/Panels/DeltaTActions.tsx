@@ -1,10 +1,12 @@
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
+import { Banner } from '@/components/ui/Banner';
+import { Button } from '@/components/ui/Button';
 import { Row } from '@/components/ui/Row';
-import { isReversed, needsMatching } from '@/measurements/types/deltaT/corrections';
+import { showDone } from '@/components/ui/toast';
+import { isReversed, needsMatching, swapProbes } from '@/measurements/types/deltaT/corrections';
 import { pairOf } from '@/measurements/types/deltaT/matching';
-import { MatchButton, MatchingAdvice } from './Matching';
 import type { PanelProps } from './panelProps';
-import { SwapButton } from './SwapButton';
 
 /** What the reading calls for, kept in view above the chart. */
 export function DeltaTCorrection({ measurement, result, amend }: PanelProps): ReactElement | null {
@@ -25,4 +27,26 @@ export function DeltaTActions({ measurement, result, amend }: PanelProps): React
       {pairOf(measurement) && <MatchButton runId={measurement.id} />}
     </Row>
   );
+}
+
+export function MatchingAdvice(): ReactElement {
+  return (
+    <Banner
+      tone="neutral"
+      text="Two unmatched probes can be a third out on a difference this small. Match them on one pipe."
+    />
+  );
+}
+
+export function MatchButton({ runId }: { runId: string }): ReactElement {
+  return <Button grow icon="scale-balance" label="Match probes" onPress={() => router.push(`/match?run=${runId}`)} />;
+}
+
+export function SwapButton({ measurement, amend }: Omit<PanelProps, 'result'>): ReactElement {
+  async function swap(): Promise<void> {
+    await amend(swapProbes(measurement));
+    showDone('Flow and return are swapped for the whole measurement.');
+  }
+
+  return <Button grow icon="swap-horizontal" label="Swap" onPress={swap} />;
 }

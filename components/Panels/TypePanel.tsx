@@ -1,9 +1,9 @@
 import type { ComponentType, ReactElement } from 'react';
-import { SavedFrame } from '@/components/ThermalScreen/SavedFrame';
 import type { MeasurementType } from '@/types/entities';
 import { DeltaTActions, DeltaTCorrection } from './DeltaTActions';
 import { DiffuserPanel } from './DiffuserPanel';
 import type { PanelProps } from './panelProps';
+import { SavedFrame } from './SavedFrame';
 
 type Slot = 'underValues' | 'underLiveChart';
 

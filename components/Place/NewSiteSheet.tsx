@@ -1,15 +1,14 @@
 import { zodResolver } from '@hookform/resolvers/zod';
 import type { ReactElement } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
-import { FormSelect } from '@/components/ui/FormSelect';
+import { FormSelect, FormText } from '@/components/ui/FormFields';
 import { FormSheet } from '@/components/ui/FormSheet';
-import { FormText } from '@/components/ui/FormText';
+import { EMAIL_INPUT } from '@/components/ui/TextField';
 import { addCustomer } from '@/db/customers';
 import { addSite } from '@/db/sites';
 import { useCustomerChoices } from '@/hooks/useCustomerChoices';
 import { useServices } from '@/hooks/useServices';
 import { quickSiteRules } from '@/records/site';
-import { EMAIL_INPUT } from './emailInput';
 
 type Props = { onCreated: (siteId: string) => unknown; onClose: () => void };
 

@@ -1,9 +1,13 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/ui/Button';
+import { IconButton } from '@/components/ui/IconButton';
 import { QueryView } from '@/components/ui/QueryView';
+import { Row } from '@/components/ui/Row';
+import { Select, type SelectProps } from '@/components/ui/Select';
 import { TextSheet } from '@/components/ui/TextSheet';
 import { space } from '@/components/ui/theme';
+import type { Action } from '@/components/ui/Touchable';
 import type { Reader } from '@/db/database';
 import { addPoint, listPoints, points } from '@/db/points';
 import { getLastUsedSiteId, listAllSites, sites } from '@/db/sites';
@@ -12,7 +16,8 @@ import { useStored } from '@/hooks/useStored';
 import { pointName } from '@/records/point';
 import { joinParts } from '@/utils/text';
 import { NewSiteSheet } from './NewSiteSheet';
-import { PlaceSelect } from './PlaceSelect';
+
+const SEARCH_FROM = 8;
 
 type PlaceIds = { siteId: string | null; pointId: string | null };
 type Option = { value: string | null; label: string };
@@ -96,4 +101,20 @@ export function PlacePicker({ siteId, pointId, siteFixed, onChange }: Props): Re
   );
 }
 
-const styles = StyleSheet.create({ picker: { gap: space.sm } });
+/** A list of sites or points, with the button that adds one. */
+function PlaceSelect({ add, ...select }: SelectProps<string | null> & { add: Action }): ReactElement {
+  return (
+    <Row style={styles.line}>
+      <View style={styles.select}>
+        <Select {...select} searchable={select.options.length > SEARCH_FROM} />
+      </View>
+      <IconButton icon="plus" {...add} />
+    </Row>
+  );
+}
+
+const styles = StyleSheet.create({
+  picker: { gap: space.sm },
+  line: { alignItems: 'flex-end' },
+  select: { flex: 1 },
+});

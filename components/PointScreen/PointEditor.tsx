@@ -1,12 +1,8 @@
 import { useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import { EditorScreen } from '@/components/Place/EditorScreen';
-import { useRecordForm } from '@/components/Place/useRecordForm';
-import { FormNumber } from '@/components/ui/FormNumber';
-import { FormSelect } from '@/components/ui/FormSelect';
-import { FormText } from '@/components/ui/FormText';
-import { FormToggle } from '@/components/ui/FormToggle';
-import { QueryScreen } from '@/components/ui/QueryScreen';
+import { EditorScreen, useRecordForm } from '@/components/Records/EditorScreen';
+import { FormNumber, FormSelect, FormText, FormToggle } from '@/components/ui/FormFields';
+import { QueryScreen } from '@/components/ui/QueryView';
 import { Select } from '@/components/ui/Select';
 import { addPoint, points } from '@/db/points';
 import { sites } from '@/db/sites';

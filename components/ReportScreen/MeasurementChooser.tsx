@@ -1,17 +1,17 @@
 import { useState, type ReactElement } from 'react';
 import { MeasurementCard } from '@/components/Measurement/MeasurementCard';
-import { CardList } from '@/components/Place/CardList';
+import { confirmOtherCustomer } from '@/components/Report/selection';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { Button } from '@/components/ui/Button';
+import { CardList } from '@/components/ui/CardList';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { QueryView } from '@/components/ui/QueryView';
 import { Screen } from '@/components/ui/Screen';
 import { listSelectable } from '@/db/measurements';
-import { useMeasurementPages } from '@/hooks/useMeasurementPages';
+import { useMeasurementPages } from '@/hooks/useMeasurements';
 import { useStored } from '@/hooks/useStored';
 import { canShareReport } from '@/reports/selection';
 import type { PlacedMeasurement } from '@/types/entities';
-import { confirmOtherCustomer } from './otherCustomer';
 
 type Props = { initialIds: string[]; onDone: (ids: string[]) => void; onCancel?: () => void };
 

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { QueryScreen } from '@/components/ui/QueryScreen';
+import { QueryScreen } from '@/components/ui/QueryView';
 import { useStored } from '@/hooks/useStored';
 import { idsOfPeriod, type Period } from '@/reports/selection';
 import { ReportScreen } from './ReportScreen';

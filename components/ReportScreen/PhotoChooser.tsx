@@ -1,15 +1,15 @@
 import { useState, type ReactElement } from 'react';
 import { Image, StyleSheet } from 'react-native';
-import { CardList } from '@/components/Place/CardList';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { AppText } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';
+import { CardList } from '@/components/ui/CardList';
 import { Icon } from '@/components/ui/Icon';
 import { ListCard } from '@/components/ui/ListCard';
 import { Screen } from '@/components/ui/Screen';
-import { radius } from '@/components/ui/theme';
+import { colors, radius } from '@/components/ui/theme';
 import { useFileUri } from '@/hooks/useFileUri';
-import { MAX_PDF_PHOTOS, type ReportContent } from '@/reports/model';
+import { MAX_PDF_PHOTOS, needsPhotoChoice, photosOf, type ReportContent } from '@/reports/model';
 import { UserError } from '@/utils/errors';
 import { joinParts } from '@/utils/text';
 
@@ -69,6 +69,24 @@ export function PhotoChooser({ content, onDone, onCancel }: Props): ReactElement
         )}
       />
     </Screen>
+  );
+}
+
+/** Shown when there are more photos than a PDF holds. */
+export function PhotosCard({ report, onPress }: { report: ReportContent; onPress: () => void }): ReactElement | null {
+  const photos = photosOf(report);
+  const open = needsPhotoChoice(report);
+  const chosen = photos.filter(({ inPdf }) => inPdf).length;
+  if (!open && chosen === photos.length) return null;
+  return (
+    <ListCard
+      icon={open ? 'alert' : 'image-multiple'}
+      iconColor={open ? colors.amberText : undefined}
+      title={open ? 'Choose the photos for the PDF' : `${chosen} of ${photos.length} photos in the PDF`}
+      subtitle={open ? `It holds ${MAX_PDF_PHOTOS} of these ${photos.length}` : 'The CSV comes with all of them'}
+      right={<Icon name="chevron-right" />}
+      onPress={onPress}
+    />
   );
 }
 

@@ -1,5 +1,9 @@
 import { useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
+import { FormatChoice, HandOverBar } from '@/components/Report/HandOver';
+import { MailCard } from '@/components/Report/MailCard';
+import { confirmMailSize } from '@/components/Report/sending';
+import { useHandOver } from '@/components/Report/useHandOver';
 import { Banner } from '@/components/ui/Banner';
 import { Button } from '@/components/ui/Button';
 import { IconButton } from '@/components/ui/IconButton';
@@ -16,14 +20,9 @@ import { joinParts } from '@/utils/text';
 import { CompanyPrompt } from './CompanyPrompt';
 import { ContentsCard } from './ContentsCard';
 import { FilesLine } from './FilesLine';
-import { FormatChoice } from './FormatChoice';
-import { HandOverBar } from './HandOverBar';
-import { MailCard } from './MailCard';
-import { PhotosCard } from './PhotosCard';
+import { PhotosCard } from './PhotoChooser';
 import { ReportPreview } from './ReportPreview';
-import { confirmMailSize } from './sending';
 import { SignSheet } from './SignSheet';
-import { useHandOver } from './useHandOver';
 
 type Props = {
   builder: ReportBuilder;

@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
-import { CardList } from '@/components/Place/CardList';
+import { ReportCard } from '@/components/Report/ReportCard';
+import { CardList } from '@/components/ui/CardList';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { QueryView } from '@/components/ui/QueryView';
 import { Screen } from '@/components/ui/Screen';
 import { listReports } from '@/db/reports';
 import { useStored } from '@/hooks/useStored';
-import { ReportCard } from './ReportCard';
 
 /** Without a customer, it lists everyone's. */
 export function ReportsScreen({ customerId }: { customerId?: string }): ReactElement {

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { DateRangeField } from '@/components/Place/DateRangeField';
 import { Card } from '@/components/ui/Card';
+import { DateRangeField } from '@/components/ui/DateRangeField';
 import { Row } from '@/components/ui/Row';
 import { Select } from '@/components/ui/Select';
 import type { CustomerName } from '@/db/customers';

@@ -1,9 +1,8 @@
 import type { ReactElement } from 'react';
-import { RunBanners } from '@/components/LiveScreen/RunBanners';
 import { Findings } from '@/components/Measurement/Findings';
 import { Headline } from '@/components/Measurement/Headline';
-import { MatchButton, MatchingAdvice } from '@/components/Panels/Matching';
-import { SwapButton } from '@/components/Panels/SwapButton';
+import { RunBanners } from '@/components/Measurement/RunBanners';
+import { MatchButton, MatchingAdvice, SwapButton } from '@/components/Panels/DeltaTActions';
 import { PhotoStrip } from '@/components/Photos/PhotoStrip';
 import { AppText } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';

@@ -1,17 +1,40 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { AppText } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';
 import { Card } from '@/components/ui/Card';
 import { IconButton } from '@/components/ui/IconButton';
 import { ListCard } from '@/components/ui/ListCard';
+import { QueryView } from '@/components/ui/QueryView';
 import { Row } from '@/components/ui/Row';
+import { Screen } from '@/components/ui/Screen';
 import { TextField } from '@/components/ui/TextField';
 import { colors, radius, space } from '@/components/ui/theme';
 import { Touchable } from '@/components/ui/Touchable';
+import { useLeaveGuard } from '@/components/ui/useLeaveGuard';
 import { useServices } from '@/hooks/useServices';
-import { addRadiators, COMMON_ROOMS, moveRadiator, removeRadiator } from '@/measurements/round/radiators';
+import { useStored } from '@/hooks/useStored';
+import {
+  addRadiators,
+  COMMON_ROOMS,
+  listRadiators,
+  moveRadiator,
+  removeRadiator,
+} from '@/measurements/round/radiators';
 import type { MeasurementPoint } from '@/types/entities';
+
+export function RadiatorsScreen({ siteId }: { siteId: string }): ReactElement {
+  const query = useStored(['radiators', siteId], ({ db }) => listRadiators(db, siteId));
+  const [names, setNames] = useState('');
+  useLeaveGuard(names.trim() !== '');
+  return (
+    <Screen title="Radiators" subtitle="In the order of the round">
+      <QueryView query={query}>
+        {(radiators) => <RadiatorEditor siteId={siteId} radiators={radiators} names={names} onNamesChange={setNames} />}
+      </QueryView>
+    </Screen>
+  );
+}
 
 type Props = { siteId: string; radiators: MeasurementPoint[]; names: string; onNamesChange: (names: string) => void };
 

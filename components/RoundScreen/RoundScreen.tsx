@@ -1,7 +1,6 @@
 import { useState, useSyncExternalStore, type ReactElement } from 'react';
-import { QueryScreen } from '@/components/ui/QueryScreen';
+import { QueryScreen } from '@/components/ui/QueryView';
 import { sites } from '@/db/sites';
-import type { Services } from '@/device/services';
 import { useRoundRecords } from '@/hooks/useRound';
 import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';
@@ -10,6 +9,7 @@ import { listRadiators } from '@/measurements/round/radiators';
 import { Walk } from '@/measurements/round/walk';
 import { startingValues } from '@/measurements/setup/lastUsed';
 import { useAppSelector } from '@/redux/store';
+import type { Services } from '@/startup/services';
 import type { MeasurementPoint, Site, Sources } from '@/types/entities';
 import { RoundResult } from './RoundResult';
 import { RoundSetup } from './RoundSetup';

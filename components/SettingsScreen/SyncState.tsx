@@ -7,7 +7,7 @@ import { Banner } from '@/components/ui/Banner';
 import { Button } from '@/components/ui/Button';
 import { showDone } from '@/components/ui/toast';
 import { useServices } from '@/hooks/useServices';
-import { syncAgain, useSyncRound } from '@/hooks/useSyncRound';
+import { syncAgain, useSyncExchange } from '@/hooks/useSync';
 import type { Account, Progress, SyncStatus } from '@/sync/engineTypes';
 import { errorMessage } from '@/utils/errors';
 import { countOf, joinParts } from '@/utils/text';
@@ -23,7 +23,7 @@ function progressText(progress: Progress | null): string {
 export function SyncState({ status, account }: { status: SyncStatus; account: Account }): ReactElement {
   const { lastSyncAt, pending, withheld, problems } = status;
   const { sync, clock, region } = useServices();
-  const { isFetching, error, refetch } = useSyncRound();
+  const { isFetching, error, refetch } = useSyncExchange();
   const client = useQueryClient();
   const [progress, setProgress] = useState<Progress | null>(null);
   useEffect(() => sync.onProgress(setProgress), [sync]);

@@ -1,8 +1,8 @@
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { DateRangeField } from '@/components/Place/DateRangeField';
 import { Button } from '@/components/ui/Button';
 import { Card } from '@/components/ui/Card';
+import { DateRangeField } from '@/components/ui/DateRangeField';
 import { useServices } from '@/hooks/useServices';
 import { spanOf, type DateRange } from '@/utils/dateRange';
 import { isoDate } from '@/utils/time';

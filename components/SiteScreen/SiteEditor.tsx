@@ -1,10 +1,7 @@
 import { useState, type ReactElement } from 'react';
-import { EditorScreen } from '@/components/Place/EditorScreen';
-import { useRecordForm } from '@/components/Place/useRecordForm';
-import { FormNumber } from '@/components/ui/FormNumber';
-import { FormSelect } from '@/components/ui/FormSelect';
-import { FormText } from '@/components/ui/FormText';
-import { QueryScreen } from '@/components/ui/QueryScreen';
+import { EditorScreen, useRecordForm } from '@/components/Records/EditorScreen';
+import { FormNumber, FormSelect, FormText } from '@/components/ui/FormFields';
+import { QueryScreen } from '@/components/ui/QueryView';
 import { SectionTitle } from '@/components/ui/SectionTitle';
 import { customers } from '@/db/customers';
 import { addSite, sites } from '@/db/sites';

@@ -1,13 +1,18 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { Badge } from '@/components/ui/Badge';
+import { Banner } from '@/components/ui/Banner';
 import { Icon } from '@/components/ui/Icon';
 import { colors } from '@/components/ui/theme';
 import { syncStateOf, type Entity } from '@/db/syncQueue';
 import { useStored } from '@/hooks/useStored';
-import { useSignedIn } from '@/hooks/useSyncStatus';
+import { useSignedIn } from '@/hooks/useSync';
 import type { Stored } from '@/types/entities';
-import { COPY } from './copyWording';
+
+const COPY = 'Conflict copy';
+
+export const WHY_COPIES =
+  'When a record is changed on two phones, the later change wins and the other is kept as a copy. Reports and rounds leave copies out unless you pick them.';
 
 const LOOKS = {
   local: { label: 'On this phone only', icon: 'cloud-off-outline', color: colors.icon },
@@ -45,4 +50,8 @@ export function RecordMarks({ entity, record: { id, conflictOf } }: { entity: En
       {!conflictOf && <Icon name="chevron-right" />}
     </>
   );
+}
+
+export function CopyBanner({ conflictOf }: Pick<Stored, 'conflictOf'>): ReactElement | null {
+  return conflictOf ? <Banner tone="warning" text={`${COPY}. ${WHY_COPIES}`} /> : null;
 }

@@ -1,8 +1,7 @@
 import { useEffect, useMemo, useState, type ReactElement, type RefObject } from 'react';
 import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
-import { DrawingView } from '@/components/Chart/DrawingView';
-import { useWidth } from '@/components/Chart/useWidth';
+import { DrawingView, useWidth } from '@/components/Chart/DrawingView';
 import { Busy } from '@/components/ui/Busy';
 import { useFormat } from '@/hooks/useFormat';
 import { createColouring, spanFor } from '@/measurements/types/thermography/colouring';

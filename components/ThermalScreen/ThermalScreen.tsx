@@ -6,9 +6,11 @@ import { ActionBar } from '@/components/ui/ActionBar';
 import { AppText } from '@/components/ui/AppText';
 import { Button } from '@/components/ui/Button';
 import { Card } from '@/components/ui/Card';
+import { EmptyState } from '@/components/ui/EmptyState';
 import { Screen } from '@/components/ui/Screen';
 import { SectionTitle } from '@/components/ui/SectionTitle';
 import { useServices } from '@/hooks/useServices';
+import { useSettings } from '@/hooks/useSettings';
 import type { PlaceIds } from '@/measurements/setup/lastUsed';
 import { saveFrame, type Imager } from '@/measurements/types/thermography/savedFrame';
 import { useAppSelector, type RootState } from '@/redux/store';
@@ -16,7 +18,6 @@ import type { ThermalImage } from '@/types/thermal';
 import { UserError } from '@/utils/errors';
 import { LivePicture } from './LivePicture';
 import { LiveValues } from './LiveValues';
-import { NoImager } from './NoImager';
 import { useThermalView } from './useThermalView';
 import { ViewControls } from './ViewControls';
 
@@ -71,5 +72,20 @@ export function ThermalScreen(): ReactElement {
         <PlacePicker {...place} onChange={setPlace} />
       </Card>
     </Screen>
+  );
+}
+
+function NoImager(): ReactElement {
+  const [{ demoInstruments }, update] = useSettings();
+  return demoInstruments ? (
+    <EmptyState
+      text="The demo thermal imager is not connected."
+      action={{ label: 'Open Instruments', onPress: () => router.navigate('/instruments') }}
+    />
+  ) : (
+    <EmptyState
+      text="No thermal imager has a public live protocol, so frames come from the demo imager."
+      action={{ label: 'Turn on demo instruments', onPress: () => update({ demoInstruments: true }) }}
+    />
   );
 }

@@ -1,17 +1,24 @@
 import { useEffect, useId, useState, type ReactElement } from 'react';
-import { KeyboardAvoidingView, Pressable, StyleSheet } from 'react-native';
+import { AccessibilityInfo, KeyboardAvoidingView, Pressable, StyleSheet } from 'react-native';
 import Modal from 'react-native-modal';
 import { pendingQuestions } from './ask';
-import { DialogCard, type DialogCardProps } from './DialogCard';
+import { DialogCard, QuestionCard, type DialogCardProps } from './DialogCard';
 import { isSecondTap } from './doubleTap';
 import { addLayer, afterDismissal, useTopLayer } from './layers';
-import { QuestionCard } from './QuestionCard';
-import { useStoreValue } from './store';
+import { createValueStore, useStoreValue } from './store';
 import { colors } from './theme';
 import { ToastHost } from './ToastHost';
 import { useCloseOnBack } from './useCloseOnBack';
-import { useReducedMotion } from './useReducedMotion';
 import { useScreenFocus } from './useScreenFocus';
+
+// Asked at the start, so that the answer is there for a dialog's first frame.
+const reduced = createValueStore(false);
+void AccessibilityInfo.isReduceMotionEnabled().then(reduced.set);
+AccessibilityInfo.addEventListener('reduceMotionChanged', reduced.set);
+
+function useReducedMotion(): boolean {
+  return useStoreValue(reduced);
+}
 
 /** `asking` marks AskHost's dialog, which has no content but the question. */
 type Props = DialogCardProps & { asking?: boolean };

@@ -2,6 +2,8 @@ import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { AppText } from './AppText';
+import type { Question } from './ask';
+import { Button } from './Button';
 import { FieldScroll } from './FieldScroll';
 import { IconButton } from './IconButton';
 import { colors, column, radius, shadow, space } from './theme';
@@ -47,6 +49,23 @@ export function DialogCard({
         {!!footer && <View style={styles.part}>{footer}</View>}
       </View>
     </View>
+  );
+}
+
+export function QuestionCard({ question }: { question: Question }): ReactElement {
+  return (
+    <DialogCard title={question.title} placement="center" onClose={() => question.answer(null)}>
+      {!!question.message && <AppText>{question.message}</AppText>}
+      {question.choices.map(({ label, primary, danger }, index) => (
+        <Button
+          key={`${index} ${label}`}
+          label={label}
+          primary={primary}
+          danger={danger}
+          onPress={() => question.answer(index)}
+        />
+      ))}
+    </DialogCard>
   );
 }
 

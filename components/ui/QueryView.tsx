@@ -4,6 +4,7 @@ import { errorMessage } from '@/utils/errors';
 import { Banner } from './Banner';
 import { Busy } from './Busy';
 import { EmptyState } from './EmptyState';
+import { Screen } from './Screen';
 
 type Props<T> = {
   query: Pick<UseQueryResult<T>, 'data' | 'error'> & { refetch: () => unknown };
@@ -21,5 +22,21 @@ export function QueryView<T>({ query, missing = 'This is no longer here.', child
       {data === null && <EmptyState text={missing} />}
       {data !== undefined && data !== null && children(data)}
     </>
+  );
+}
+
+type ScreenProps<T> = Omit<Props<T>, 'children'> & {
+  title: string;
+  children: (data: NonNullable<T>) => ReactElement;
+};
+
+/** For a screen whose header and actions need its data: a plain one stands in until that is there. */
+export function QueryScreen<T>({ title, children, ...view }: ScreenProps<T>): ReactElement {
+  const { data } = view.query;
+  if (data !== undefined && data !== null) return children(data);
+  return (
+    <Screen title={title}>
+      <QueryView {...view}>{children}</QueryView>
+    </Screen>
   );
 }

@@ -1,16 +1,17 @@
-import { useCallback, useId, useMemo, useRef, useState, type ReactElement } from 'react';
+import { useCallback, useEffect, useId, useMemo, useRef, useState, type ReactElement } from 'react';
 import { Keyboard, StyleSheet, TextInput } from 'react-native';
 import { Dropdown, type IDropdownRef } from 'react-native-element-dropdown';
+import { nameDialogAround } from '@/device/dialogName';
 import { AppText } from './AppText';
 import { DOUBLE_TAP_MS } from './doubleTap';
 import { EmptyState } from './EmptyState';
 import { Field, type FieldProps } from './Field';
 import { Icon } from './Icon';
 import { noteDismissal } from './layers';
-import { SelectOpened } from './SelectOpened';
 import { SelectOption, type SelectItem } from './SelectOption';
 import { colors, fieldBox, radius, space } from './theme';
 import { Touchable } from './Touchable';
+import { useCloseOnBack } from './useCloseOnBack';
 
 export type SelectProps<T> = FieldProps & {
   options: readonly { value: T; label: string }[];
@@ -128,6 +129,15 @@ export function Select<T>({
       />
     </Field>
   );
+}
+
+type Props = { listId: string; label: string; onClose: () => void };
+
+/** Mounted in a Select's open list, to give the library's modal what a Dialog has. */
+function SelectOpened({ listId, label, onClose }: Props): null {
+  useCloseOnBack(onClose);
+  useEffect(() => nameDialogAround(listId, label), [listId, label]);
+  return null;
 }
 
 const styles = StyleSheet.create({

@@ -4,6 +4,9 @@ import { Field, type FieldProps } from './Field';
 import { Row } from './Row';
 import { colors, fieldBox, space } from './theme';
 
+/** Keeps the keyboard from correcting an address into one that bounces. */
+export const EMAIL_INPUT = { inputMode: 'email', autoCapitalize: 'none', autoCorrect: false } as const;
+
 export type TextFieldProps = TextInputProps &
   FieldProps & { value: string; onChangeText: (text: string) => void; trailing?: ReactNode; ref?: Ref<TextInput> };
 

@@ -1,21 +1,19 @@
 import { useSyncExternalStore } from 'react';
+import { createEmitter } from '@/utils/emitter';
 
 type Store<T> = { get: () => T; set: (next: T) => void; subscribe: (listener: () => void) => () => void };
 
 /** One value that plain functions set and components watch: what toasts and questions need. */
 export function createValueStore<T>(initial: T): Store<T> {
   let value = initial;
-  const listeners = new Set<() => void>();
+  const changes = createEmitter();
   return {
     get: () => value,
     set: (next) => {
       value = next;
-      listeners.forEach((listener) => listener());
+      changes.emit();
     },
-    subscribe: (listener) => {
-      listeners.add(listener);
-      return () => listeners.delete(listener);
-    },
+    subscribe: changes.on,
   };
 }
 

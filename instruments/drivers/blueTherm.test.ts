@@ -1,9 +1,14 @@
 import fc from 'fast-check';
 import { advertised, startDriver } from '@/tests/support/driverSession';
-import { blueThermSerial, decodeEvent, decodeSettings, decodeTemperature } from './blueTherm';
-import { rayTempBlue } from './rayTempBlue';
-import { thermapenBlue } from './thermapenBlue';
-import { thermaQBlue } from './thermaQBlue';
+import {
+  blueThermSerial,
+  decodeEvent,
+  decodeSettings,
+  decodeTemperature,
+  rayTempBlue,
+  thermapenBlue,
+  thermaQBlue,
+} from './blueTherm';
 
 test.each([
   ['12345678 ThermaQ Blue', '12345678'],

@@ -1,7 +1,7 @@
 import type { Channel } from '@/types/quantity';
 import type { Advertisement, GattAddress } from '@/types/radio';
 import { SECOND } from '@/utils/time';
-import { sentEvery } from '../channels';
+import { CHANNELS, sentEvery } from '../channels';
 import { viewOf } from './bytes';
 import type { ConnectedDriver, Session } from './driver';
 import { followBattery, readFirmware } from './standardServices';
@@ -107,7 +107,7 @@ async function streamBlueTherm(session: Session, channels: Channel[]): Promise<v
 }
 
 /** The models differ only in their name and in what their inputs measure. */
-export function blueThermDriver(model: string, kind: ConnectedDriver['kind'], channels: Channel[]): ConnectedDriver {
+function blueThermDriver(model: string, kind: ConnectedDriver['kind'], channels: Channel[]): ConnectedDriver {
   return {
     model,
     kind,
@@ -116,3 +116,15 @@ export function blueThermDriver(model: string, kind: ConnectedDriver['kind'], ch
     start: (session) => streamBlueTherm(session, channels),
   };
 }
+
+/** ETI's two-input thermometer. Written from published captures; it has not run against a real one. */
+export const thermaQBlue = blueThermDriver('ThermaQ Blue', 'probe', [
+  { ...CHANNELS.temperature, key: 'input1', label: 'Input 1' },
+  { ...CHANNELS.temperature, key: 'input2', label: 'Input 2' },
+]);
+
+/** ETI's food thermometer. No bytes of this model are published; it has not run against a real one. */
+export const thermapenBlue = blueThermDriver('Thermapen Blue', 'foodThermo', [CHANNELS.temperature]);
+
+/** ETI's infrared thermometer, which measures for as long as it is connected. It has not run against a real one. */
+export const rayTempBlue = blueThermDriver('RayTemp Blue', 'irPenThermo', [CHANNELS.surfaceTemperature]);

@@ -1,16 +1,14 @@
+import { rayTempBlue, thermapenBlue, thermaQBlue } from './blueTherm';
 import { bthome } from './bthome';
 import type { Driver } from './driver';
 import { environmentalSensing } from './environmentalSensing';
 import { healthThermometer } from './healthThermometer';
 import { owonMeter } from './owonMeter';
-import { rayTempBlue } from './rayTempBlue';
 import { ruuviAir, ruuviTag } from './ruuvi';
 import { testo115i } from './testo115i';
 import { testo300 } from './testo300';
 import { testo405i } from './testo405i';
 import { testo549i } from './testo549i';
-import { thermapenBlue } from './thermapenBlue';
-import { thermaQBlue } from './thermaQBlue';
 import { weightScale } from './weightScale';
 
 /** The first driver to identify a device takes it. */

@@ -1,4 +1,4 @@
-import { escapeHtml } from '@/utils/escapeHtml';
+import { escapeHtml } from '@/utils/text';
 
 /** Text that is HTML already. Anything else put into `html` is escaped. */
 export class Markup {

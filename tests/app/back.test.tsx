@@ -3,7 +3,7 @@ import '@/tests/support/phone/reportMocks';
 import { router } from 'expo-router';
 import { act, fireEvent, renderRouter, screen, waitFor } from 'expo-router/testing-library';
 import { DeviceEventEmitter, Modal, Platform } from 'react-native';
-import { openServices } from '@/device/services';
+import { openServices } from '@/startup/services';
 import { saveTyped } from '@/tests/support/saveTyped';
 import { patiently } from '@/tests/support/press';
 

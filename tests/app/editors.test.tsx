@@ -2,8 +2,8 @@ import '@/tests/support/phone/install';
 import { act, fireEvent, renderRouter, screen, waitFor } from 'expo-router/testing-library';
 import { addCustomer, customers } from '@/db/customers';
 import { measurements } from '@/db/measurements';
-import { openServices } from '@/device/services';
-import * as booting from '@/redux/boot';
+import { openServices } from '@/startup/services';
+import * as booting from '@/startup/boot';
 import { saveTyped } from '@/tests/support/saveTyped';
 import { patiently, press } from '@/tests/support/press';
 

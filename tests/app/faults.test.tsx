@@ -4,11 +4,11 @@ import { router } from 'expo-router';
 import { act, renderRouter, screen, waitFor } from 'expo-router/testing-library';
 import { openDatabaseAsync } from 'expo-sqlite';
 import { measurements } from '@/db/measurements';
-import { openServices } from '@/device/services';
+import { openServices } from '@/startup/services';
 import { loadSettings } from '@/device/settingsStorage';
 import * as liveText from '@/measurements/run/describeLive';
 import { startingValues } from '@/measurements/setup/lastUsed';
-import * as booting from '@/redux/boot';
+import * as booting from '@/startup/boot';
 import { saveTyped } from '@/tests/support/saveTyped';
 import { patiently, press } from '@/tests/support/press';
 

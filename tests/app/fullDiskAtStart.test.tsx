@@ -1,7 +1,7 @@
 import '@/tests/support/phone/install';
 import { renderRouter, screen } from 'expo-router/testing-library';
 import { openDatabaseAsync } from 'expo-sqlite';
-import { openServices } from '@/device/services';
+import { openServices } from '@/startup/services';
 import { patiently } from '@/tests/support/press';
 import { saveTyped } from '@/tests/support/saveTyped';
 

@@ -5,7 +5,7 @@ import { act, fireEvent, renderRouter, screen, within } from 'expo-router/testin
 import { AppState, Linking, Platform } from 'react-native';
 import { calibrations } from '@/db/calibrations';
 import { measurements } from '@/db/measurements';
-import { openApp } from '@/redux/openApp';
+import { openApp } from '@/startup/openApp';
 import { air } from '@/tests/support/fakeBle';
 import { patiently, press as pressNow } from '@/tests/support/press';
 
@@ -14,7 +14,9 @@ const mockPhone = { app: undefined, stops: [] };
 jest.mock('react-native-ble-plx', () => jest.requireActual('@/tests/support/fakeBle'));
 jest.mock('expo-keep-awake', () => ({ activateKeepAwakeAsync: async () => {}, deactivateKeepAwake: async () => {} }));
 // The app and its radio outlive a test, so these two let a test quit the app and start it again.
-jest.mock('@/redux/openApp', () => ({ openApp: () => (mockPhone.app ??= jest.requireActual('@/redux/boot').boot()) }));
+jest.mock('@/startup/openApp', () => ({
+  openApp: () => (mockPhone.app ??= jest.requireActual('@/startup/boot').boot()),
+}));
 jest.mock('@/device/radio', () => {
   const { radio } = jest.requireActual('@/device/radio');
   return { radio: { ...radio, onState: (listener) => mockPhone.stops.push(radio.onState(listener)) } };

@@ -5,7 +5,7 @@ import { act, renderRouter, screen, waitFor } from 'expo-router/testing-library'
 import { addCustomer } from '@/db/customers';
 import { addSite } from '@/db/sites';
 import * as haptics from '@/device/haptics';
-import { openServices } from '@/device/services';
+import { openServices } from '@/startup/services';
 import { air } from '@/tests/support/fakeBle';
 import { saveTyped } from '@/tests/support/saveTyped';
 import { patiently, press as pressUncounted } from '@/tests/support/press';

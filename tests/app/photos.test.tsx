@@ -3,7 +3,7 @@ import { router } from 'expo-router';
 import { act, fireEvent, renderRouter, screen, waitFor } from 'expo-router/testing-library';
 import { AppState, Linking, Platform } from 'react-native';
 import { files } from '@/device/files';
-import { openServices } from '@/device/services';
+import { openServices } from '@/startup/services';
 import { loadSettings } from '@/device/settingsStorage';
 import { addPhoto } from '@/measurements/saved/photos';
 import { addBareMeasurement } from '@/tests/support/bareMeasurement';

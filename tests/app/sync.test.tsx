@@ -64,7 +64,7 @@ describe('signed in', () => {
     await see(/^Last sync today/);
   });
 
-  test('a change stays pending while the server is slow, and sync sets off no round of its own', async () => {
+  test('a change stays pending while the server is slow, and sync sets off no exchange of its own', async () => {
     mockServer.failNext('push', { kind: 'delay', until: 10_000 });
     await addCustomer();
     await wait(5);

@@ -1,10 +1,10 @@
 import { createHash, randomUUID } from 'node:crypto';
 import { openDatabase } from '@/db/database';
-import { tidyAtStart } from '@/reports/tidyAtStart';
 import { createNodeFiles } from '@/scripts/node/files';
 import { createNodeImages } from '@/scripts/node/images';
 import { createSimulatedClock } from '@/scripts/node/simulatedClock';
 import { openSqlJs } from '@/scripts/node/sqlJs';
+import { tidyAtStart } from '@/startup/tidyAtStart';
 import { createPhone } from '@/tests/support/phones';
 import { tempFolder } from '@/tests/support/tempFolder';
 

@@ -93,7 +93,7 @@ export async function expectFilesMatchRows({ db, files }) {
   for (const path of photoPaths) await sharp(await files.read(path)).toBuffer();
 }
 
-/** After one more round each, both phones hold one of everything, with no copy and nothing waiting. */
+/** After one more exchange each, both phones hold one of everything, with no copy and nothing waiting. */
 export async function expectSyncCompletes(...apps) {
   for (const app of apps) {
     await app.sync();

@@ -108,11 +108,11 @@ export function describeRecords(api) {
     test('users who push at the same moment get their own answers, and a refusal stops no other', async () => {
       const users = [user, await newUser(api), await newUser(api), await newUser(api)];
       const bases = users.map(() => null);
-      for (let round = 0; round < 10; round++) {
+      for (let turn = 0; turn < 10; turn++) {
         await Promise.all([
           expectRefusal(user.push(change(), change({ files: ['a'.repeat(64)] })), 409),
           ...users.map(async ({ push, email }, i) => {
-            const [answer] = await push(change({ changeId: `c${round}`, id: 'x', baseVersion: bases[i], data: email }));
+            const [answer] = await push(change({ changeId: `c${turn}`, id: 'x', baseVersion: bases[i], data: email }));
             expect(answer.status).toBe('applied');
             bases[i] = answer.version;
           }),
@@ -129,7 +129,7 @@ export function describeRecords(api) {
       let writers = 8;
       const writing = Array.from({ length: writers }, async (_, writer) => {
         try {
-          for (let round = 0; round < 12; round++) {
+          for (let turn = 0; turn < 12; turn++) {
             pushed.push(...(await user.push(...many(writer % 2 ? 1 : 40))));
           }
         } finally {

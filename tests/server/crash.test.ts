@@ -6,7 +6,7 @@ import { startServer, type RunningServer } from '../support/serverProcess';
 
 const PHONES = 4;
 const CHANGES_PER_PUSH = 20;
-/** Each round's server is killed the moment that it has acknowledged this many pushes. */
+/** Each turn's server is killed the moment that it has acknowledged this many pushes. */
 const KILL_AFTER = [1, 9, 30];
 
 interface Push {

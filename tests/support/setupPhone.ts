@@ -19,7 +19,7 @@ jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => {
 });
 
 // Each render is a new start of the app.
-jest.mock('@/redux/openApp', () => ({ openApp: () => jest.requireActual('@/redux/boot').boot() }));
+jest.mock('@/startup/openApp', () => ({ openApp: () => jest.requireActual('@/startup/boot').boot() }));
 
 // A Select opens only once it knows where it is.
 View.prototype.measureInWindow = (report) => report(0, 100, 300, 48);

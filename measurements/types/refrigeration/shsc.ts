@@ -2,7 +2,7 @@ import { CHANNELS } from '@/instruments/channels';
 import type { Definition, Role, RunFacts } from '@/measurements/definition';
 import { keyValue, type Description, type KeyValue, type Status } from '@/measurements/description';
 import type { Format } from '@/physics/format';
-import { targetSuperheat, type TargetSuperheat } from '@/physics/targetSuperheat';
+import { targetSuperheat, type TargetSuperheat } from '@/physics/refrigerants';
 import type { Sources } from '@/types/entities';
 import type { Channel, Values } from '@/types/quantity';
 import { UserError } from '@/utils/errors';

@@ -22,7 +22,7 @@ function signOf(changeG: number): number | null {
  * The scale may carry the cylinder or the unit, so its first lasting change tells which way a charge moves it.
  * Gives 1 or -1, or 0 while that is open, as it is again once the scale rests at its start weight.
  */
-export function createDirectionFinder(typed: boolean): (t: number, changeG: number) => number {
+function createDirectionFinder(typed: boolean): (t: number, changeG: number) => number {
   let direction = 0;
   let held = { sign: signOf(0), since: 0 };
   return (t, changeG) => {

@@ -1,0 +1,29 @@
+import { randomUUID } from 'expo-crypto';
+import type { Context } from '@/db/context';
+import { openDatabase } from '@/db/database';
+import { clock } from '@/device/clock';
+import { files } from '@/device/files';
+import { images } from '@/device/images';
+import { radio } from '@/device/radio';
+import { region } from '@/device/region';
+import { sha256 } from '@/device/sha256';
+import { openConnection } from '@/device/sqlite';
+import { createInstrumentHub, type InstrumentHub } from '@/instruments/hub';
+import { startLoggerRecorder, type LoggerRecorder } from '@/measurements/loggers/recorder';
+import { createRunManager, type RunManager } from '@/measurements/run/manager';
+import { openCloud, type Cloud } from './cloud';
+
+export interface Services extends Context, Cloud {
+  hub: InstrumentHub;
+  runs: RunManager;
+  recorder: LoggerRecorder;
+}
+
+/** The one place where the app is handed the phone. */
+export async function openServices(): Promise<Services> {
+  const db = await openDatabase(await openConnection(), clock);
+  const phone: Context = { db, clock, files, images, region, newId: randomUUID, sha256 };
+  const context = { ...phone, ...openCloud(phone) };
+  const hub = await createInstrumentHub(context, radio);
+  return { ...context, hub, runs: createRunManager(context, hub), recorder: startLoggerRecorder(context, hub) };
+}
