@@ -19,3 +19,13 @@ export async function getOverview(db: Reader, measurementId: string): Promise<Ov
   ]);
   return row ? (JSON.parse(row.overview) as Overview) : null;
 }
+
+/** Those of the measurements that were read at one instant only. */
+export async function listSingleReadings(db: Reader, measurementIds: string[]): Promise<Set<string>> {
+  const rows = await db.all<{ measurementId: string }>(
+    `SELECT measurementId FROM overviews
+     WHERE measurementId IN (SELECT value FROM json_each(?)) AND json_extract(overview, '$.frames') = 1`,
+    [JSON.stringify(measurementIds)],
+  );
+  return new Set(rows.map(({ measurementId }) => measurementId));
+}

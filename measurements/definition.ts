@@ -13,7 +13,7 @@ import type {
   Verdict,
 } from '@/types/entities';
 import type { Channel, Frame, Span, Units, Values } from '@/types/quantity';
-import type { Description } from './description';
+import type { Description, Figure } from './description';
 
 export type Area = 'refrigeration' | 'heating' | 'ventilation' | 'climate' | 'thermography' | 'food' | 'oil';
 
@@ -112,6 +112,25 @@ export interface PointSettings {
 /** What a definition may know of its run beside the parameters. */
 export type RunFacts<P> = Pick<Measurement, 'sources' | 'startedAt' | 'endedAt' | 'timeZone'> & { params: P };
 
+interface ImageHooks<P, R> {
+  /** A measurement with an image always gets a page of its own. */
+  exists(params: P): boolean;
+  /** Null where there is none. */
+  load(db: Reader, measurementId: string, result: R, format: Format): Promise<Figure | null>;
+}
+
+/** The point as it was when it was checked. */
+export interface HaccpEntry {
+  control: MeasurementPoint['control'];
+  standingComment: string;
+}
+
+export interface Tester {
+  id: string;
+  name: string;
+  demo: boolean;
+}
+
 /** All that is particular to one measurement type. Setup, Live, Results, the PDF and the CSV read it. */
 export interface Definition<P extends Params = Params, R = unknown> {
   type: MeasurementType;
@@ -121,8 +140,6 @@ export interface Definition<P extends Params = Params, R = unknown> {
   /** A Material Community Icons name. */
   icon: string;
   areas: Area[];
-  /** A report prints it as one row of a log, not as a page. */
-  spotCheck?: boolean;
   /** `last` holds the parameters last used at this point, or else anywhere. */
   initialParams(place: Place, last: P | null): P;
   /** The parameters once a saved measurement is given another site. */
@@ -161,4 +178,16 @@ export interface Definition<P extends Params = Params, R = unknown> {
   chart(result: R, params: P): ChartSpec;
   /** The live screen shows any further tiles under the chart, to keep that in view. */
   tilesAboveChart?: number;
+  /** Set where a measurement can have an image, which is stored apart from its result. */
+  image?: ImageHooks<P, R>;
+  /** A report prints it as one row of a log, not as a page. */
+  printsAsRow?: boolean;
+  /** Set where it belongs in the HACCP log. Gives what that log says of the point. */
+  haccpEntry?(params: P): HaccpEntry;
+  /** The instrument whose whole calibration history the report prints with it. */
+  tester?(params: P, sources: Sources): Tester | null;
+  /** A fail cannot be saved without a comment. */
+  failNeedsComment?: boolean;
+  /** It was judged by its point's limits, so it cannot be moved to another point. */
+  fixedToPoint?: boolean;
 }

@@ -22,6 +22,9 @@ export function keyValue(channel: Channel, value: number | null | undefined, for
   return { key, label, ...format.parts(quantity, value), note };
 }
 
+/** Draws itself to fit a width. */
+export type Figure = (width: number) => Drawing;
+
 /** A result in words and the user's units: the same on the live screen, in Results and on paper. */
 export interface Description {
   /** The most important comes first. */
@@ -41,7 +44,7 @@ export interface Description {
   /** How it was measured: "condensing boiler", "steady mean of 60 s". */
   details: string[];
   /** Drawn under the values, such as bars that compare diffusers. */
-  figure?(width: number): Drawing;
+  figure?: Figure;
   /** Printed beside the instrument in a role: "+0.6 K, matched 6 Jan 2027". */
   instrumentNotes?: Partial<Record<string, string>>;
 }

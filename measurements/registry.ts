@@ -1,7 +1,7 @@
 import type { Measurement, MeasurementType } from '@/types/entities';
 import type { Channel } from '@/types/quantity';
 import { UserError } from '@/utils/errors';
-import type { Area, Definition } from './definition';
+import type { Area, Definition, Tester } from './definition';
 import { food, oil } from './types/checks/definition';
 import { climate } from './types/climate/definition';
 import { deltaP } from './types/deltaP/definition';
@@ -50,4 +50,8 @@ export function channelsOf({ type, params, sources }: Pick<Measurement, 'type' |
     ...definition.roles(params).filter((role) => sources[role.key]),
     ...definition.computedChannels(params).filter(computable),
   ];
+}
+
+export function testerOf({ type, params, sources }: Pick<Measurement, 'type' | 'params' | 'sources'>): Tester | null {
+  return definitionOf(type).tester?.(params, sources) ?? null;
 }

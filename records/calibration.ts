@@ -4,7 +4,7 @@ import type { Calibration } from '@/types/entities';
 import type { Channel, Quantity, Units } from '@/types/quantity';
 import type { Region } from '@/types/settings';
 import { parseDate } from '@/utils/parseDate';
-import { HOUR, isoDate, zoneOffset } from '@/utils/time';
+import { HOUR, isoDate, longDate, zoneOffset } from '@/utils/time';
 import { LIMIT_QUANTITIES } from './point';
 
 type ValueField = 'refValue' | 'readValue';
@@ -68,4 +68,19 @@ export function calibrationRules(
       const doneAt = 'error' in day ? refuse('date', day.error) : day.doneAt;
       return { ...form, doneAt, refValue: read('refValue'), readValue: read('readValue') };
     });
+}
+
+/** A calibration lasts up to and including its anniversary. An adjustment does not renew it. */
+export function calibrationStanding(
+  newestFirst: Calibration[],
+  now: number,
+  timeZone: string,
+): { due: boolean; text: string } {
+  const last = newestFirst.find(({ kind }) => kind === 'calibration');
+  if (!last) return { due: true, text: 'No calibration is recorded for this tester.' };
+  const anniversary = isoDate(last.doneAt, timeZone).replace(/^\d+/, (year) => String(Number(year) + 1));
+  const day = longDate(last.doneAt, timeZone);
+  return isoDate(now, timeZone) > anniversary
+    ? { due: true, text: `Calibration is due: the last was on ${day}, more than 12 months ago.` }
+    : { due: false, text: `Last calibrated on ${day}.` };
 }

@@ -1,6 +1,6 @@
 import { listCalibrations } from '@/db/calibrations';
 import type { Reader } from '@/db/database';
-import { testerOf } from '@/measurements/types/checks/tester';
+import { testerOf } from '@/measurements/registry';
 import type { Format } from '@/physics/format';
 import { CALIBRATION_KINDS } from '@/records/calibration';
 import type { Measurement } from '@/types/entities';

@@ -91,7 +91,7 @@ export async function buildContent(
   const { locale, timeZone } = context.region();
   const now = context.clock.now();
   const said: Omit<ReportContent, 'hash' | 'date' | 'year'> = {
-    title: measurements.every(({ type }) => definitionOf(type).spotCheck) ? HACCP_LOG : 'Measurement report',
+    title: measurements.every(({ type }) => definitionOf(type).haccpEntry) ? HACCP_LOG : 'Measurement report',
     company: { ...party(settings.company.name, settings.company.details), logoPath: settings.company.logoPath },
     engineer: settings.engineer,
     customer: customer && { ...party(customer.name, customer.address), id: customer.id },

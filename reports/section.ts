@@ -4,9 +4,15 @@ import { layoutTimeChart } from '@/charts/timeChart';
 import type { Reader } from '@/db/database';
 import { getOverview } from '@/db/overviews';
 import { channelsOf, definitionOf } from '@/measurements/registry';
-import { describeMeasurement, sourceLabel, titleOf, usesDemo, verdictStatus } from '@/measurements/saved/describe';
+import {
+  describeMeasurement,
+  loadImage,
+  sourceLabel,
+  titleOf,
+  usesDemo,
+  verdictStatus,
+} from '@/measurements/saved/describe';
 import { tableRows } from '@/measurements/saved/table';
-import { loadFrameFigure } from '@/measurements/types/thermography/savedFrame';
 import type { Format } from '@/physics/format';
 import type { Measurement, PlacedMeasurement } from '@/types/entities';
 import type { Overview } from '@/types/overview';
@@ -110,10 +116,10 @@ export async function buildSection(
   const description = describeMeasurement(measurement, format);
   const channels = reportChannels(measurement);
   const overview = ownPage ? await getOverview(db, id) : null;
-  const thermalImage = ownPage ? await loadFrameFigure(db, measurement, format) : null;
+  const image = ownPage ? await loadImage(db, measurement, format) : null;
   const drawings = overview
     ? [
-        thermalImage?.(TEXT_WIDTH),
+        image?.(TEXT_WIDTH),
         description.figure?.(TEXT_WIDTH),
         overview.frames > 1 && timeChart(measurement, overview, format, photos.length > 0),
       ]

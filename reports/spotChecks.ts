@@ -1,9 +1,9 @@
 import type { Reader } from '@/db/database';
-import { listSingleReadings } from '@/db/singleReadings';
+import { listSingleReadings } from '@/db/overviews';
+import type { HaccpEntry } from '@/measurements/definition';
 import type { KeyValue, Status } from '@/measurements/description';
 import { definitionOf } from '@/measurements/registry';
 import { describeMeasurement, usesDemo, verdictStatus } from '@/measurements/saved/describe';
-import type { CheckParams } from '@/measurements/types/checks/definition';
 import { NO_VALUE, type Format } from '@/physics/format';
 import type { Measurement, PlacedMeasurement } from '@/types/entities';
 import { countOf, joinParts } from '@/utils/text';
@@ -24,7 +24,7 @@ const READING_COLUMNS: TableColumn[] = [
   { label: 'Verdict', width: 108 },
   { label: 'By', width: 100 },
 ];
-const CHECK_COLUMNS: TableColumn[] = [
+const HACCP_COLUMNS: TableColumn[] = [
   { label: 'Time', width: 116 },
   { label: 'Point' },
   { label: 'Type', width: 42 },
@@ -43,13 +43,17 @@ function valueText({ label, text, unit }: KeyValue): string {
   return joinParts([label, text, unit], ' ');
 }
 
+function haccpEntryOf({ type, params }: Measurement): HaccpEntry | undefined {
+  return definitionOf(type).haccpEntry?.(params);
+}
+
 function checkRow(check: PlacedMeasurement, logZone: string, format: Format): LogRow {
   const description = describeMeasurement(check, format);
   const { summary, target, values, findings, details } = description;
-  const { spotCheck } = definitionOf(check.type);
+  const haccp = haccpEntryOf(check);
   const mark = ({ key }: KeyValue): string => (check.sources[key]?.kind === 'typed' ? ' (typed)' : '');
-  const typed = spotCheck ? mark(values[0]) !== '' : typedRoles(check).length > 0;
-  const control: LogCell[] = spotCheck ? [{ text: (check.params as CheckParams).control ?? NO_VALUE }] : [];
+  const typed = haccp ? mark(values[0]) !== '' : typedRoles(check).length > 0;
+  const control: LogCell[] = haccp ? [{ text: haccp.control ?? NO_VALUE }] : [];
   return {
     cells: [
       { text: dayAndTime(check), note: check.timeZone === logZone ? undefined : check.timeZone },
@@ -62,9 +66,9 @@ function checkRow(check: PlacedMeasurement, logZone: string, format: Format): Lo
     ],
     notes: [
       joinParts([
-        ...values.slice(1).map((value) => valueText(value) + (spotCheck ? mark(value) : '')),
+        ...values.slice(1).map((value) => valueText(value) + (haccp ? mark(value) : '')),
         // A food or oil check's details are its Type column and its standing comment.
-        ...(spotCheck ? [] : details),
+        ...(haccp ? [] : details),
         ...findings.filter(({ tone }) => tone === 'warning' || tone === 'bad').map(({ label }) => label),
       ]),
       check.comment && `Comment: ${check.comment}`,
@@ -76,8 +80,9 @@ function checkRow(check: PlacedMeasurement, logZone: string, format: Format): Lo
 function withStandingComments(rows: LogRow[], checks: PlacedMeasurement[]): LogRow[] {
   const inForce = new Map<string | null, string>();
   return rows.map((row, index) => {
-    const { pointId, pointName, params } = checks[index] as PlacedMeasurement;
-    const { standingComment } = params as CheckParams;
+    const check = checks[index] as PlacedMeasurement;
+    const { pointId, pointName } = check;
+    const standingComment = haccpEntryOf(check)?.standingComment ?? '';
     if (standingComment === (inForce.get(pointId) ?? '')) return row;
     inForce.set(pointId, standingComment);
     const lead = joinParts(['Standing comment', pointName], ' for ');
@@ -98,11 +103,12 @@ function checkLog(checks: PlacedMeasurement[], format: Format): ReportLog {
   const count = (verdict: string): number => checks.filter((check) => check.verdict === verdict).length;
   const [passed, failed] = [count('pass'), count('fail')];
   const tally = joinParts([countOf(checks.length, 'check'), passed + failed > 0 && `${passed} passed`], ', ');
-  const { title, spotCheck } = definitionOf(first.type);
+  const { title } = definitionOf(first.type);
+  const haccp = haccpEntryOf(first);
   const rows = checks.map((check) => checkRow(check, first.timeZone, format));
   return {
     kind: 'spotChecks',
-    title: spotCheck ? `${HACCP_LOG}, ${title.toLowerCase()}s` : title,
+    title: haccp ? `${HACCP_LOG}, ${title.toLowerCase()}s` : title,
     measurementIds: checks.map(({ id }) => id),
     details: [first.siteLabel ?? '', period({ ...first, endedAt: last.endedAt })],
     summary: checks.length > 1 ? tally : joinParts([first.pointName, descriptions[0]?.summary], ': '),
@@ -110,8 +116,8 @@ function checkLog(checks: PlacedMeasurement[], format: Format): ReportLog {
     status: logStatus(passed, failed, checks.length),
     demo: checks.some(usesDemo),
     typed: distinct(checks.flatMap(typedRoles)),
-    columns: spotCheck ? CHECK_COLUMNS : READING_COLUMNS,
-    rows: spotCheck ? withStandingComments(rows, checks) : rows,
+    columns: haccp ? HACCP_COLUMNS : READING_COLUMNS,
+    rows: withStandingComments(rows, checks),
   };
 }
 
@@ -126,9 +132,10 @@ export async function spotCheckLogs(
     measurements.map(({ id }) => id),
   );
   return distinct(measurements.map(({ type }) => type)).flatMap((type) => {
-    const { spotCheck } = definitionOf(type);
-    const checks = measurements.filter((check) => check.type === type && (spotCheck || singles.has(check.id)));
-    if (!spotCheck && checks.length <= MAX_SINGLE_PAGES) return [];
+    const { printsAsRow, image } = definitionOf(type);
+    const fitsRow = ({ id, params }: Measurement): boolean => singles.has(id) && !image?.exists(params);
+    const checks = measurements.filter((check) => check.type === type && (printsAsRow || fitsRow(check)));
+    if (!printsAsRow && checks.length <= MAX_SINGLE_PAGES) return [];
     return distinct(checks.map(({ siteId }) => siteId)).map((siteId) =>
       checkLog(
         checks.filter((check) => check.siteId === siteId),

@@ -4,7 +4,8 @@ import { Banner } from '@/components/ui/Banner';
 import { QueryView } from '@/components/ui/QueryView';
 import { listCalibrations } from '@/db/calibrations';
 import { useStored } from '@/hooks/useStored';
-import { calibrationStanding, type Tester } from '@/measurements/types/checks/tester';
+import type { Tester } from '@/measurements/definition';
+import { calibrationStanding } from '@/records/calibration';
 import type { Quantity } from '@/types/quantity';
 
 export function CalibrationBanner({

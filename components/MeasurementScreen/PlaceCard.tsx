@@ -16,8 +16,7 @@ export function PlaceCard({ measurement }: { measurement: PlacedMeasurement }): 
   const askForSettings = usePointSettings();
   const { id, siteId, pointId, roundId, siteLabel, customerName, pointName } = measurement;
   const [editing, setEditing] = useState(siteId === null);
-  // A check was judged by its point's limits, so it cannot pass to another point.
-  const movable = !definitionOf(measurement.type).spotCheck;
+  const movable = !definitionOf(measurement.type).fixedToPoint;
 
   async function move(place: PlaceIds): Promise<void> {
     await placeSaved(db, measurement, place);

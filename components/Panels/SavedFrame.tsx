@@ -3,14 +3,14 @@ import { Figure } from '@/components/Chart/DrawingView';
 import { Banner } from '@/components/ui/Banner';
 import { useFormat } from '@/hooks/useFormat';
 import { useStored } from '@/hooks/useStored';
-import { loadFrameFigure } from '@/measurements/types/thermography/savedFrame';
+import { loadImage } from '@/measurements/saved/describe';
 import { errorMessage } from '@/utils/errors';
 import type { PanelProps } from './panelProps';
 
 export function SavedFrame({ measurement }: PanelProps): ReactElement | null {
   const format = useFormat();
   const { data, error } = useStored(['thermalFrame', measurement.id, format.units], async ({ db }) => ({
-    figure: (await loadFrameFigure(db, measurement, format)) ?? undefined,
+    figure: (await loadImage(db, measurement, format)) ?? undefined,
   }));
   if (error) return <Banner tone="bad" text={`The thermal image cannot be shown. ${errorMessage(error)}`} />;
   return data ? <Figure description={data} /> : null;

@@ -1,8 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
-import { Progress } from '@/components/ReportScreen/Progress';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { Segmented } from '@/components/ui/Segmented';
 import type { ReportFormat } from '@/types/report';
+import { Progress } from './Progress';
 import type { HandOver } from './useHandOver';
 
 /** The buttons give way to the packing's progress, so that a second one cannot start. */

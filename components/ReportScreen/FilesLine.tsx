@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
+import { Progress } from '@/components/Report/Progress';
 import { HANDED, sizeText } from '@/components/Report/sending';
 import { AppText } from '@/components/ui/AppText';
 import { colors, space } from '@/components/ui/theme';
 import type { ReportFiles } from '@/hooks/useReportFiles';
 import type { Report } from '@/types/report';
 import { joinParts } from '@/utils/text';
-import { Progress } from './Progress';
 
 type Props = { files: ReportFiles; issued: Report | null; waitsForPhotos: boolean };
 

@@ -12,7 +12,7 @@ export function commentProblem(
   { type, verdict }: Pick<Measurement, 'type' | 'verdict'>,
   comment: string,
 ): string | null {
-  if (verdict !== 'fail' || !definitionOf(type).spotCheck) return null;
+  if (verdict !== 'fail' || !definitionOf(type).failNeedsComment) return null;
   const visible = [...comment.normalize('NFC').replace(INVISIBLE, '')];
   return visible.length < SHORTEST_COMMENT
     ? `A failed check needs a comment of at least ${SHORTEST_COMMENT} characters.`

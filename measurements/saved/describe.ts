@@ -1,7 +1,8 @@
+import type { Reader } from '@/db/database';
 import type { Format } from '@/physics/format';
 import type { EndReason, Measurement, PlacedMeasurement, Source } from '@/types/entities';
 import { joinParts } from '@/utils/text';
-import type { Description, Status } from '../description';
+import type { Description, Figure, Status } from '../description';
 import { definitionOf } from '../registry';
 
 const CUT_SHORT: Partial<Record<EndReason, string>> = {
@@ -21,6 +22,11 @@ export function describeMeasurement(measurement: Measurement, format: Format): D
   // Without a verdict, the last values must not read as a judgement.
   const label = measurement.state === 'aborted' ? 'Aborted' : 'Reading lost';
   return { ...description, statuses: [{ label, tone: 'warning' }], findings: [why] };
+}
+
+/** Null for a measurement that has no image. */
+export async function loadImage(db: Reader, { id, type, result }: Measurement, format: Format): Promise<Figure | null> {
+  return (await definitionOf(type).image?.load(db, id, result, format)) ?? null;
 }
 
 /** The one badge that stands for a measurement in a list or a summary. */

@@ -1,11 +1,12 @@
 import { listMeasurements, measurements } from '@/db/measurements';
 import { points } from '@/db/points';
+import { testerOf } from '@/measurements/registry';
 import { saveComment } from '@/measurements/saved/comment';
+import { calibrationStanding } from '@/records/calibration';
 import { createKitchen } from '@/tests/support/kitchen';
 import { food, oil } from './definition';
 import { listCheckMonths } from './months';
 import { nextPoint } from './start';
-import { calibrationStanding, testerOf } from './tester';
 
 test.each([
   ['fridge', 0, 'pass'],

@@ -1,10 +1,10 @@
 import { CHANNELS } from '@/instruments/channels';
-import type { Definition, Role } from '@/measurements/definition';
+import type { Definition, Role, Tester } from '@/measurements/definition';
 import { keyValue, type Description, type Status } from '@/measurements/description';
 import { NO_VALUE, type Format } from '@/physics/format';
 import type { NumberRule } from '@/physics/numberInput';
 import { positionIn, type Position } from '@/physics/units';
-import type { MeasurementPoint, MeasurementType } from '@/types/entities';
+import type { MeasurementPoint, MeasurementType, Source } from '@/types/entities';
 import type { Values } from '@/types/quantity';
 import { joinParts } from '@/utils/text';
 import { NOTHING_COMPUTED, trackLastReading } from '../lastReading';
@@ -58,6 +58,14 @@ export function describeCheck(kind: CheckKind, values: Values, params: CheckPara
   };
 }
 
+/** A tester without Bluetooth is known by its name. */
+function testerFrom(source: Source | undefined, { tester }: CheckParams): Tester | null {
+  if (!source) return null;
+  if (source.kind !== 'typed') return { id: source.instrumentId, name: source.name, demo: source.kind === 'demo' };
+  const name = tester.trim().replace(/\s+/g, ' ') || UNNAMED_TESTER;
+  return { id: `typed:${name.toLowerCase()}`, name, demo: false };
+}
+
 function defineCheck(kind: CheckKind): CheckDefinition {
   const { judged, others, type } = kind;
   const { quantity, min, max } = judged;
@@ -66,7 +74,11 @@ function defineCheck(kind: CheckKind): CheckDefinition {
     ...kind,
     ...NOTHING_COMPUTED,
     areas: [type],
-    spotCheck: true,
+    printsAsRow: true,
+    haccpEntry: ({ control, standingComment }) => ({ control, standingComment }),
+    tester: (params, sources) => (kind.calibrated ? testerFrom(sources[judged.key], params) : null),
+    failNeedsComment: true,
+    fixedToPoint: true,
     initialParams({ point }, last) {
       const limits = point?.quantity === quantity ? point : null;
       return {

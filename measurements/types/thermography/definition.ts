@@ -5,6 +5,7 @@ import { trackLastReading } from '../lastReading';
 import { computeThermography, levelOf } from './assess';
 import { AIR, DIFFERENCE, HUMIDITY, markerRoles, SURFACE, SURFACE_HUMIDITY } from './channels';
 import { describeThermography } from './describe';
+import { loadFrameFigure } from './figure';
 import type { ThermographyParams } from './params';
 
 // A warning has no verdict, so that lists show it as a warning and not as a pass.
@@ -35,6 +36,7 @@ export const thermography: Definition<ThermographyParams, Values> = {
     return level ? VERDICTS[level] : 'none';
   },
   describe: (result, { params }, format) => describeThermography(result, params, format),
+  image: { exists: ({ frame }) => Boolean(frame), load: loadFrameFigure },
   chart: (_result, { frame }) => ({
     panels: frame
       ? []

@@ -1,23 +1,14 @@
-import type { Drawing } from '@/charts/drawing';
 import type { Context } from '@/db/context';
-import type { Reader } from '@/db/database';
-import { packImage, thermalImages, unpackImage } from '@/db/thermalImages';
+import { packImage, thermalImages } from '@/db/thermalImages';
 import { saveWithoutRun } from '@/measurements/saved/withoutRun';
 import { measurementFrom, type Draft } from '@/measurements/setup/draft';
-import type { Format } from '@/physics/format';
-import type { Measurement, Source } from '@/types/entities';
+import type { Source } from '@/types/entities';
 import type { LiveInstrument } from '@/types/live';
 import type { Values } from '@/types/quantity';
 import type { PaletteName, Pixel, ThermalImage } from '@/types/thermal';
-import { AIR, SURFACE } from './channels';
-import { createColouring, spanFor } from './colouring';
+import { SURFACE } from './channels';
 import { markersOf, markerValues } from './markers';
 import type { MarkerPair, ThermographyParams } from './params';
-import { drawPicture } from './picture';
-import { drawScale } from './scale';
-
-/** Leaves room on the report's page for the values and their table. */
-const MAX_WIDTH = 440;
 
 export type Imager = Pick<LiveInstrument, 'id' | 'name' | 'serial' | 'demo'>;
 
@@ -61,24 +52,4 @@ export async function saveFrame(
     await thermalImages.save(tx, record);
   });
   return measurement.id;
-}
-
-/** Draws a measurement's thermal image with its markers and scale. Null for one that has no image. */
-export async function loadFrameFigure(
-  db: Reader,
-  { id, result }: Pick<Measurement, 'id' | 'result'>,
-  format: Format,
-): Promise<((room: number) => Drawing) | null> {
-  const stored = await thermalImages.get(db, id);
-  if (!stored) return null;
-  const values = result as Values;
-  const image = unpackImage(stored);
-  const markers = markersOf(image, stored.spots);
-  const colouring = createColouring(spanFor(markers), stored.palette, AIR.key in values ? values : null);
-  return (room) => {
-    const width = Math.min(room, MAX_WIDTH);
-    const picture = drawPicture(image, markers, colouring, width, format);
-    const scale = drawScale(colouring, width, format, picture.height);
-    return { ...scale, label: `${picture.label}. ${scale.label}`, shapes: [...picture.shapes, ...scale.shapes] };
-  };
 }

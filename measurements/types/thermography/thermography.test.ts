@@ -2,7 +2,7 @@ import { deleteMeasurement } from '@/db/erase';
 import { measurements } from '@/db/measurements';
 import { forEachFramePage } from '@/db/samples';
 import { thermalImages, unpackImage } from '@/db/thermalImages';
-import { describeMeasurement, verdictStatus } from '@/measurements/saved/describe';
+import { describeMeasurement, loadImage, verdictStatus } from '@/measurements/saved/describe';
 import { startingValues } from '@/measurements/setup/lastUsed';
 import { createFormat } from '@/physics/format';
 import { METRIC } from '@/physics/units';
@@ -13,7 +13,6 @@ import { createColouring, spanFor } from './colouring';
 import { markersOf, pixelAt } from './markers';
 import { MOULD_COLOURS, PALETTES } from './palettes';
 import { pixelRuns } from './picture';
-import { loadFrameFigure } from './savedFrame';
 
 const metric = createFormat(METRIC);
 const us = createFormat({ ...METRIC, temperature: 'F' });
@@ -77,7 +76,7 @@ describe('a saved frame', () => {
       'ΔT 36.0 °F',
     ]);
     expect(saved.verdict).toBe('none');
-    expect((await loadFrameFigure(context.db, saved, us))(320).label).toContain('Min: 25.7 °F, Max: 104.0 °F');
+    expect((await loadImage(context.db, saved, us))(320).label).toContain('Min: 25.7 °F, Max: 104.0 °F');
   });
 
   test('keeps its pixels outside the measurement, until that is deleted', async () => {
