@@ -5,7 +5,7 @@ import type { Reader, Transaction } from './database';
 import { queueDeletions, queueEdit, queueMeasurementOfPart, type Entity } from './syncQueue';
 
 type Fields<T> = Exclude<keyof T, keyof Stored> & string;
-type Encoding = 'plain' | 'json' | 'boolean';
+export type Encoding = 'plain' | 'json' | 'boolean';
 export type Row = Record<string, SqlValue>;
 export type Unsaved<T> = Omit<T, 'updatedAt'>;
 
@@ -27,9 +27,14 @@ export interface Table<T extends Stored> {
 type Syncing<T> =
   { entity: Entity; phoneOnly?: Fields<T>[]; isReady?(record: T): boolean } | { partOf: keyof T & string };
 
-function encode(encoding: Encoding, value: unknown): SqlValue {
+export function encodeValue(encoding: Encoding, value: unknown): SqlValue {
   if (encoding === 'json') return JSON.stringify(value);
   return encoding === 'boolean' ? Number(value) : (value as SqlValue);
+}
+
+export function decodeValue(encoding: Encoding, value: unknown): unknown {
+  if (encoding === 'json') return JSON.parse(String(value));
+  return encoding === 'boolean' ? value === 1 : value;
 }
 
 export function defineTable<T extends Stored>(
@@ -42,7 +47,7 @@ export function defineTable<T extends Stored>(
   const own = 'entity' in syncing ? syncing : null;
   const synced = fields.filter((field) => !own?.phoneOnly?.includes(field));
   const valuesOf = (record: T, of: Fields<T>[]): SqlValue[] =>
-    of.map((field) => encode(encodings[field], record[field]));
+    of.map((field) => encodeValue(encodings[field], record[field]));
   const upsert = (columns: string[], updatedAt: string): string =>
     `INSERT INTO ${name} (id, updatedAt, ${columns.join(', ')}) VALUES (?, ?${', ?'.repeat(columns.length)})
      ON CONFLICT (id) DO UPDATE SET updatedAt = ${updatedAt},
@@ -56,9 +61,7 @@ export function defineTable<T extends Stored>(
   const table: Table<T> = {
     decode({ conflictOf, ...row }) {
       const record: Record<string, unknown> = conflictOf ? { ...row, conflictOf } : row;
-      for (const field of encoded) {
-        record[field] = encodings[field] === 'json' ? JSON.parse(String(record[field])) : record[field] === 1;
-      }
+      for (const field of encoded) record[field] = decodeValue(encodings[field], record[field]);
       return record as T;
     },
     select: async (db, clause, params) =>

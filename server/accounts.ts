@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import type { Credentials, SignedIn } from '@/sync/wire';
 import { countAttempt, forgetAttemptsOn, refundAttempt, type Attempt } from './attempts';
 import { hashPassword, passwordMatches } from './passwords';
-import { Refused } from './refusal';
+import { Refused, signedOut } from './refusal';
 import { newSecret, sha256 } from './secrets';
 import { USER_TABLES, type Database } from './tables';
 import { withUserLocked } from './userLock';
@@ -14,6 +14,15 @@ export async function issueToken(db: Database, user: { id: number; accountId: st
     .values({ hash: sha256(token), userId: user.id })
     .execute();
   return { token, accountId: user.accountId };
+}
+
+export async function ownerOfToken(db: Database, tokenHash: string): Promise<number> {
+  const token = await db
+    .selectFrom('tokens')
+    .select('userId')
+    .where('hash', '=', tokenHash)
+    .executeTakeFirstOrThrow(signedOut);
+  return token.userId;
 }
 
 export async function register(

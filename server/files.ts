@@ -1,5 +1,4 @@
 import { sql } from 'kysely';
-import { batchesOf } from './batches';
 import { Refused } from './refusal';
 import { sha256 } from './secrets';
 import type { Database } from './tables';
@@ -8,6 +7,12 @@ import { withUserLocked } from './userLock';
 const UNLISTED_FILE_LIFE_MS = 24 * 60 * 60 * 1000;
 /** Keeps a statement within both databases' limits on parameters. */
 const HASHES_PER_STATEMENT = 5000;
+
+function* batchesOf<T>(items: T[]): Generator<T[]> {
+  for (let start = 0; start < items.length; start += HASHES_PER_STATEMENT) {
+    yield items.slice(start, start + HASHES_PER_STATEMENT);
+  }
+}
 
 export async function putFile(database: Database, userId: number, hash: string, bytes: Buffer): Promise<void> {
   if (sha256(bytes) !== hash) throw new Refused(400, 'The file does not match its SHA-256 hash.');
@@ -33,7 +38,7 @@ export async function readFile(db: Database, userId: number, hash: string): Prom
 
 export async function missingFiles(db: Database, userId: number, hashes: string[]): Promise<Set<string>> {
   const missing = new Set(hashes);
-  for (const batch of batchesOf([...missing], HASHES_PER_STATEMENT)) {
+  for (const batch of batchesOf([...missing])) {
     const found = await db
       .selectFrom('files')
       .select('hash')
@@ -45,9 +50,9 @@ export async function missingFiles(db: Database, userId: number, hashes: string[
   return missing;
 }
 
-/** Adds to the number of times that records list each file, and drops the files that are left with none. */
+/** Updates each file's count of the records that list it, and drops the files whose count reaches 0. */
 export async function changeFileUses(db: Database, userId: number, changes: Map<string, number>): Promise<void> {
-  for (const batch of batchesOf([...changes], HASHES_PER_STATEMENT)) {
+  for (const batch of batchesOf([...changes])) {
     const uses = await db
       .insertInto('fileUses')
       .values(batch.map(([hash, count]) => ({ userId, hash, count })))

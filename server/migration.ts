@@ -87,7 +87,15 @@ async function createTables(db: Database, engine: Engine): Promise<void> {
   await createGatewayTables(db);
 }
 
-const STEPS = [createTables];
+async function addRecordFormats(db: Database): Promise<void> {
+  await db.schema
+    .alterTable('records')
+    .addColumn('format', 'integer', (column) => column.notNull().defaultTo(1))
+    .execute();
+}
+
+/** Only ever add to the end: servers have run the released ones. */
+const STEPS = [createTables, addRecordFormats];
 
 /** One transaction under a lock, so instances that start together take turns and a crash leaves no half schema. */
 export async function migrate(database: Database, engine: Engine): Promise<void> {

@@ -1,15 +1,6 @@
-import { LIMITS } from '@/sync/wire';
-import type { Database, RecordRow } from './tables';
-
-type PulledRow = Pick<
-  RecordRow,
-  'entity' | 'id' | 'updatedAt' | 'version' | 'deleted' | 'conflictOf' | 'files' | 'data'
->;
-
-function jsonOf({ entity, id, updatedAt, version, deleted, conflictOf, files, data }: PulledRow): string {
-  const head = { entity, id, updatedAt, version, deleted: deleted === 1, conflictOf: conflictOf ?? undefined };
-  return `${JSON.stringify(head).slice(0, -1)},"files":${files},"data":${data}}`;
-}
+import { LIMITS, type PullPage } from '@/sync/wire';
+import { recordOf } from './recordRows';
+import type { Database } from './tables';
 
 function takeWhatFits<T extends { size: number }>(waiting: T[]): T[] {
   let bytes = 0;
@@ -18,22 +9,14 @@ function takeWhatFits<T extends { size: number }>(waiting: T[]): T[] {
     .filter(({ size }, i) => (bytes += size) <= LIMITS.pullBytes || i === 0);
 }
 
-/** A `PullPage` as JSON text, put together from the stored JSON without parsing it. */
-export async function pullJson(db: Database, userId: number, since: number): Promise<string> {
+export async function pullPage(db: Database, userId: number, since: number): Promise<PullPage> {
   const later = db.selectFrom('records').where('userId', '=', userId).where('version', '>', since).orderBy('version');
-  // Sizes first, so that no more than a page is ever read. A record that changes in between moves past the cursor.
+  // Sizes first, so that at most a page of data is read. A record edited in between comes with a later page.
   const waiting = await later
     .select(['version', 'size'])
     .limit(LIMITS.changesPerPull + 1)
     .execute();
-  const page = takeWhatFits(waiting);
-  const cursor = page.at(-1)?.version ?? since;
-  const rows =
-    page.length === 0
-      ? []
-      : await later
-          .select(['entity', 'id', 'updatedAt', 'version', 'deleted', 'conflictOf', 'files', 'data'])
-          .where('version', '<=', cursor)
-          .execute();
-  return `{"changes":[${rows.map(jsonOf).join(',')}],"cursor":"${cursor}","more":${waiting.length > rows.length}}`;
+  const cursor = takeWhatFits(waiting).at(-1)?.version ?? since;
+  const rows = await later.selectAll().where('version', '<=', cursor).execute();
+  return { changes: rows.map(recordOf), cursor: String(cursor), more: waiting.length > rows.length };
 }

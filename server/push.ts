@@ -1,79 +1,69 @@
-import { LIMITS, type Change, type PushResult } from '@/sync/wire';
-import type { Engine } from './migration';
-import { commitPushes, type Push } from './pushGroup';
+import type { Change, PushResult } from '@/sync/wire';
+import { changeFileUses, missingFiles } from './files';
+import { PushBatch } from './pushBatch';
+import { writeRecords } from './recordRows';
+import { Refused } from './refusal';
 import type { Database } from './tables';
+import { withUserLocked } from './userLock';
 
-/** Their receipts stay within SQLite's 32,766 parameters. */
-const CHANGES_PER_GROUP = 1000;
-const GROUPS_AT_ONCE: Record<Engine, number> = { sqlite: 1, postgres: 4 };
+/** One for the record, and one for a conflict's copy. */
+const VERSIONS_PER_CHANGE = 2;
 
-interface WaitingPush extends Push {
-  bytes: number;
-  resolve: (results: PushResult[]) => void;
-  reject: (error: unknown) => void;
+async function refuseMissingFiles(db: Database, userId: number, changes: Change[]): Promise<void> {
+  const listing = changes.filter(({ deleted }) => !deleted);
+  const listed = listing.flatMap(({ files }) => files);
+  const missing = await missingFiles(db, userId, listed);
+  const incomplete = listing.find(({ files }) => files.some((hash) => missing.has(hash)));
+  if (incomplete) throw new Refused(409, `A file of ${incomplete.entity} ${incomplete.id} is not on the server.`);
 }
 
-/** Pushes that arrive together share a transaction, and so its statements and its wait for the disk. */
+async function store(db: Database, userId: number, changes: Change[], lastVersion: number): Promise<PushResult[]> {
+  const ids = changes.map(({ id }) => id);
+  const changeIds = changes.map(({ changeId }) => changeId);
+  const records = await db
+    .selectFrom('records')
+    .selectAll()
+    .where('userId', '=', userId)
+    .where('id', 'in', ids)
+    .execute();
+  const receipts = await db
+    .selectFrom('receipts')
+    .selectAll()
+    .where('userId', '=', userId)
+    .where('changeId', 'in', changeIds)
+    .execute();
+
+  const batch = new PushBatch(userId, lastVersion, records, receipts);
+  const results = changes.map((change) => batch.answer(change));
+  await refuseMissingFiles(db, userId, batch.fresh);
+
+  await writeRecords(db, [...batch.written.values()]);
+  if (batch.newReceipts.length > 0) await db.insertInto('receipts').values(batch.newReceipts).execute();
+  await changeFileUses(db, userId, batch.fileUses);
+  return results;
+}
+
+/** Commits each push in one transaction. A user's pushes wait here, so a locked account holds only one connection. */
 export class PushQueue {
-  private readonly waiting = new Set<WaitingPush>();
-  /** A user's next push waits here, so that one locked account cannot take up every connection. */
-  private readonly busyUsers = new Set<number>();
-  private running = 0;
+  private readonly lastOfUser = new Map<number, Promise<unknown>>();
 
-  constructor(
-    private readonly db: Database,
-    private readonly engine: Engine,
-  ) {}
+  constructor(private readonly database: Database) {}
 
-  /** Takes changes from `changesIn`, and resolves once they are committed. */
   async push(userId: number, changes: Change[]): Promise<PushResult[]> {
     if (changes.length === 0) return [];
-    const bytes = changes.reduce((sum, { data }) => sum + String(data).length, 0);
-    return new Promise((resolve, reject) => {
-      this.waiting.add({ userId, changes, bytes, resolve, reject });
-      // After the other requests that have already arrived.
-      setImmediate(() => void this.drain());
-    });
-  }
-
-  private async drain(): Promise<void> {
-    if (this.running === GROUPS_AT_ONCE[this.engine]) return;
-    this.running++;
-    for (let group = this.takeGroup(); group.length > 0; group = this.takeGroup()) {
-      await this.commit(group);
-      for (const { userId } of group) this.busyUsers.delete(userId);
-    }
-    this.running--;
-  }
-
-  private takeGroup(): WaitingPush[] {
-    const group: WaitingPush[] = [];
-    let changes = 0;
-    let bytes = 0;
-    for (const push of this.waiting) {
-      if (this.busyUsers.has(push.userId)) continue;
-      changes += push.changes.length;
-      bytes += push.bytes;
-      if (group.length > 0 && (changes > CHANGES_PER_GROUP || bytes > LIMITS.pushBytes)) break;
-      group.push(push);
-      this.busyUsers.add(push.userId);
-      this.waiting.delete(push);
-    }
-    return group;
-  }
-
-  private async commit(group: WaitingPush[]): Promise<void> {
+    const commit = (): Promise<PushResult[]> =>
+      withUserLocked(
+        this.database,
+        userId,
+        (db, lastVersion) => store(db, userId, changes, lastVersion),
+        changes.length * VERSIONS_PER_CHANGE,
+      );
+    const committing = (this.lastOfUser.get(userId) ?? Promise.resolve()).then(commit, commit);
+    this.lastOfUser.set(userId, committing);
     try {
-      const answers = await commitPushes(this.db, this.engine, group);
-      group.forEach(({ resolve, reject }, i) => {
-        const answer = answers[i];
-        if (Array.isArray(answer)) resolve(answer);
-        else reject(answer);
-      });
-    } catch (error) {
-      // Whose push failed is not known, so each tries alone. A repeat is safe even if the commit went through.
-      if (group.length > 1) for (const push of group) await this.commit([push]);
-      else group[0]?.reject(error);
+      return await committing;
+    } finally {
+      if (this.lastOfUser.get(userId) === committing) this.lastOfUser.delete(userId);
     }
   }
 }

@@ -1,23 +1,23 @@
 import { randomUUID } from 'node:crypto';
-import { applyChange } from '@/sync/conflict';
+import { applyChange, isOutdated, OUTDATED } from '@/sync/conflict';
 import { changeKey, recordKey, type Change, type PushResult } from '@/sync/wire';
-import { answerOf, filesOf, keptRecordOf, rowOf } from './recordRows';
+import { answerOf, filesOf, recordOf, rowOf } from './recordRows';
+import { Refused } from './refusal';
 import type { ReceiptRow, RecordRow } from './tables';
 
-/** Works out a push in memory, so that each table is written with one statement. */
+/** Works out a push in memory, change by change, so that nothing is written if one of them is refused. */
 export class PushBatch {
-  readonly added = new Map<string, RecordRow>();
-  readonly replaced = new Map<string, RecordRow>();
+  readonly written = new Map<string, RecordRow>();
   readonly newReceipts: ReceiptRow[] = [];
-  /** By how much the number of listings of each file changes. */
+  /** For each file, how many more records list it than before; negative for fewer. */
   readonly fileUses = new Map<string, number>();
-  /** The changes that were not seen before. */
+  /** The changes that are not repeats. */
   readonly fresh: Change[] = [];
   private readonly stored: Map<string, RecordRow>;
   private readonly receipts: Map<string, PushResult>;
 
   constructor(
-    readonly userId: number,
+    private readonly userId: number,
     private lastVersion: number,
     rows: RecordRow[],
     receipts: ReceiptRow[],
@@ -28,18 +28,15 @@ export class PushBatch {
 
   answer(change: Change): PushResult {
     const key = recordKey(change);
-    const row = this.added.get(key) ?? this.replaced.get(key) ?? this.stored.get(key);
+    const row = this.written.get(key) ?? this.stored.get(key);
     const earlier =
       row && ((row.changeId === change.changeId && answerOf(row)) || this.receipts.get(changeKey(change)));
     if (earlier) return earlier;
 
+    const current = row && { ...recordOf(row), changeId: row.changeId };
+    if (isOutdated(change, current)) throw new Refused(OUTDATED.status, OUTDATED.message);
     this.fresh.push(change);
-    const { result, record, copy } = applyChange(
-      change,
-      row && keptRecordOf(row),
-      () => ++this.lastVersion,
-      randomUUID,
-    );
+    const { result, record, copy } = applyChange(change, current, () => ++this.lastVersion, randomUUID);
     if (record) {
       if (row) this.supersede(row);
       this.write(key, rowOf(this.userId, record, result.status), record.files);
@@ -51,7 +48,7 @@ export class PushBatch {
   }
 
   private write(key: string, row: RecordRow, files: string[]): void {
-    (this.stored.has(key) ? this.replaced : this.added).set(key, row);
+    this.written.set(key, row);
     this.countUses(files, 1);
   }
 

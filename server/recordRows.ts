@@ -1,43 +1,68 @@
 import type { KeptRecord } from '@/sync/conflict';
-import type { PushResult } from '@/sync/wire';
-import type { RecordRow } from './tables';
+import type { PushResult, SyncRecord } from '@/sync/wire';
+import type { Database, RecordRow } from './tables';
 
-/** A record whose `data` stays JSON text, since the server never looks inside. */
-export function keptRecordOf(row: RecordRow): KeptRecord {
-  const { changeId, entity, id, updatedAt, version, data } = row;
-  const conflictOf = row.conflictOf ?? undefined;
+/** What the field names, the time and the version add to a record in a pull page. */
+const OVERHEAD_BYTES = 170;
+
+const KEY_COLUMNS = ['userId', 'id', 'entity'] as const;
+const REPLACED_COLUMNS = [
+  'version',
+  'size',
+  'changeId',
+  'status',
+  'updatedAt',
+  'deleted',
+  'format',
+  'files',
+  'data',
+] as const;
+export const RECORD_COLUMNS: readonly (keyof RecordRow)[] = [...KEY_COLUMNS, 'conflictOf', ...REPLACED_COLUMNS];
+
+export function filesOf(row: RecordRow): string[] {
+  return JSON.parse(row.files);
+}
+
+export function recordOf(row: RecordRow): SyncRecord {
+  const { entity, id, updatedAt, version, format } = row;
   return {
-    changeId,
     entity,
     id,
     updatedAt,
     version,
-    data,
-    conflictOf,
     deleted: row.deleted === 1,
+    conflictOf: row.conflictOf ?? undefined,
+    format,
     files: filesOf(row),
+    data: JSON.parse(row.data),
   };
 }
 
-export function filesOf(row: Pick<RecordRow, 'files'>): string[] {
-  return JSON.parse(row.files);
-}
-
-/** The field names, the time and the version of a record in a pull page. */
-const FRAME_BYTES = 160;
-
 export function rowOf(userId: number, record: KeptRecord, status: RecordRow['status']): RecordRow {
-  const { changeId, entity, id, updatedAt, version, conflictOf = null } = record;
-  const data = String(record.data);
+  const { changeId, entity, id, updatedAt, version, format, conflictOf = null } = record;
+  const data = JSON.stringify(record.data);
   const files = JSON.stringify(record.files);
   const size =
-    FRAME_BYTES + files.length + Buffer.byteLength(data) + Buffer.byteLength(entity + id + (conflictOf ?? ''));
+    OVERHEAD_BYTES + files.length + Buffer.byteLength(data) + Buffer.byteLength(entity + id + (conflictOf ?? ''));
   const deleted = Number(record.deleted);
-  return { userId, entity, id, version, size, changeId, status, updatedAt, deleted, conflictOf, files, data };
+  return { userId, entity, id, version, size, changeId, status, updatedAt, deleted, conflictOf, format, files, data };
 }
 
-/** The answer that the row's own change got. A change that lost is never a row's own. */
+/** The answer given to the change that wrote this row. If that was a conflict, the change won it. */
 export function answerOf({ id, status, version }: RecordRow): PushResult | null {
   if (!status) return null;
   return status === 'applied' ? { id, status, version } : { id, status, version, won: true };
+}
+
+export async function writeRecords(db: Database, rows: RecordRow[]): Promise<void> {
+  if (rows.length === 0) return;
+  await db
+    .insertInto('records')
+    .values(rows)
+    .onConflict((conflict) =>
+      conflict
+        .columns(KEY_COLUMNS)
+        .doUpdateSet(({ ref }) => Object.fromEntries(REPLACED_COLUMNS.map((name) => [name, ref(`excluded.${name}`)]))),
+    )
+    .execute();
 }

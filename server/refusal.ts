@@ -29,6 +29,8 @@ export function sendRefusal(error: FastifyError, request: FastifyRequest, reply:
     refusal.message = `The request is larger than ${request.routeOptions.bodyLimit} bytes.`;
     // Closing on a sender that is still writing would reset the connection before it has read this answer.
     reply.removeHeader('connection');
+  } else if (code === 'FST_ERR_CTP_INVALID_JSON_BODY' || code === 'FST_ERR_CTP_EMPTY_JSON_BODY') {
+    refusal.message = 'The body is not valid JSON.';
   } else if (statusCode >= 500) {
     // The stack only: a database error's other fields can hold users' data.
     console.error(`${request.method} ${request.routeOptions.url}: ${error.stack}`);

@@ -6,7 +6,6 @@ import { failedTo } from './failure';
 import { sweepFiles } from './files';
 import { sweepReadings } from './gatewayStore';
 import { engineOf, type Settings } from './settings';
-import { stopAsked } from './stopSignals';
 import type { Database } from './tables';
 
 const SWEEP_INTERVAL_MS = 60 * 60 * 1000;
@@ -24,7 +23,12 @@ async function sweep(db: Database, settings: Settings): Promise<void> {
   }
 }
 
-/** As safe as a crash: what was not acknowledged is sent again. */
+/** Keeps listening: a worker may get the signal from both a supervisor and its parent, and must still finish its calls. */
+export function stopAsked(): Promise<unknown> {
+  return new Promise((resolve) => process.on('SIGINT', resolve).on('SIGTERM', resolve));
+}
+
+/** This loses nothing: phones send again whatever was not acknowledged. */
 function giveUp(): never {
   console.error('Stopped with calls unfinished.');
   process.exit(1);

@@ -3,7 +3,6 @@ import { resolve } from 'node:path';
 import { setTimeout as sleep } from 'node:timers/promises';
 import type Sqlite from 'better-sqlite3';
 import { CompiledQuery, SqliteDialect, SqliteDriver, type DatabaseConnection, type Dialect, type Driver } from 'kysely';
-import { withStatementCache } from './statementCache';
 
 const WAL_TRIES = 50;
 const WAL_PAUSE_MS = 100;
@@ -43,11 +42,9 @@ export async function sqliteDialect(folder: string): Promise<Dialect> {
   // A commit is on the disk before it is acknowledged, and what is deleted is overwritten.
   database.pragma('synchronous = FULL');
   database.pragma('secure_delete = ON');
-  // A statement of many rows keeps an undo journal, which would otherwise spill into a file.
-  database.pragma('temp_store = MEMORY');
   return new (class extends SqliteDialect {
     override createDriver(): Driver {
-      return new ImmediateDriver({ database: withStatementCache(database) });
+      return new ImmediateDriver({ database });
     }
   })({ database });
 }

@@ -15,12 +15,13 @@ export interface RecordRow {
   updatedAt: string;
   deleted: number;
   conflictOf: string | null;
+  format: number;
   /** JSON, like `data`. */
   files: string;
   data: string;
 }
 
-/** The answer to a change that its record no longer holds, or never did. */
+/** The answer to a change that lost a conflict or was replaced since, kept in case the change is sent again. */
 export interface ReceiptRow {
   userId: number;
   entity: string;

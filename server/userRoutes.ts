@@ -1,19 +1,18 @@
 import type { FastifyInstance } from 'fastify';
 import { z } from 'zod';
 import { cursorSchema, hashSchema, LIMITS } from '@/sync/wire';
-import { deleteAccount, logout } from './accounts';
+import { deleteAccount, logout, ownerOfToken } from './accounts';
 import { requireBearer } from './bearer';
 import { eraseDeletedRows } from './database';
 import { missingFiles, putFile, readFile } from './files';
 import { readingsPage, replaceGatewayKey } from './gatewayStore';
 import type { Engine } from './migration';
-import { pullJson } from './pull';
+import { pullPage } from './pull';
 import { PushQueue } from './push';
-import { changesIn } from './pushBody';
+import { changesIn, parseBodiesAsJson } from './pushBody';
 import { checked, Refused } from './refusal';
 import { bearerHash } from './secrets';
 import type { Database } from './tables';
-import { TokenLookup } from './tokenLookup';
 
 const BYTES_TYPE = 'application/octet-stream';
 const FILE_ROUTE = '/sync/files/:sha256';
@@ -23,6 +22,14 @@ const pageQuery = z.object({ since: cursorSchema });
 
 const bytesOf = (body: unknown): Buffer => (Buffer.isBuffer(body) ? body : Buffer.alloc(0));
 const noSuchFile = (): Refused => new Refused(404, 'The file is not on the server.');
+
+function addPushRoute(app: FastifyInstance, db: Database): void {
+  const pushes = new PushQueue(db);
+  parseBodiesAsJson(app);
+  app.post('/sync/push', { bodyLimit: LIMITS.pushBytes }, async ({ userId, body }) => ({
+    results: await pushes.push(userId, changesIn(body)),
+  }));
+}
 
 function addFileRoutes(app: FastifyInstance, db: Database): void {
   app.put(FILE_ROUTE, { bodyLimit: LIMITS.fileBytes }, async ({ userId, params, body }, reply) => {
@@ -60,24 +67,13 @@ function addAccountRoutes(app: FastifyInstance, db: Database, engine: Engine): v
 
 /** The routes that need a sign-in. */
 export function addUserRoutes(app: FastifyInstance, db: Database, engine: Engine): void {
-  const pushes = new PushQueue(db, engine);
-  const tokens = new TokenLookup(db);
-  requireBearer(app, (hash) => tokens.userIdOf(hash));
+  requireBearer(app, (hash) => ownerOfToken(db, hash));
   // Bodies are taken as bytes, so the type that a client's library puts on a file or an empty body does not matter.
   app.removeAllContentTypeParsers();
   app.addContentTypeParser('*', { parseAs: 'buffer' }, (_request, body, done) => done(null, body));
 
-  app.post('/sync/push', { bodyLimit: LIMITS.pushBytes }, async (request) => {
-    const changes = changesIn(bytesOf(request.body));
-    // Not held while the push waits its turn.
-    request.body = null;
-    return { results: await pushes.push(request.userId, changes) };
-  });
-
-  app.get('/sync/pull', async ({ userId, query }, reply) =>
-    reply.type('application/json').send(await pullJson(db, userId, checked(pageQuery, query).since)),
-  );
-
+  app.register(async (push) => addPushRoute(push, db));
+  app.get('/sync/pull', ({ userId, query }) => pullPage(db, userId, checked(pageQuery, query).since));
   app.get('/sync/readings', ({ userId, query }) => readingsPage(db, userId, checked(pageQuery, query).since));
 
   addAccountRoutes(app, db, engine);

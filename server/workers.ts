@@ -1,13 +1,9 @@
 import cluster from 'node:cluster';
 import { once } from 'node:events';
-import { stopAsked } from './stopSignals';
-
-/** A push's text is short-lived and large, and a roomier young generation collects it far less often. */
-const YOUNG_GENERATION = ['--min-semi-space-size=64', '--max-semi-space-size=64'];
+import { stopAsked } from './serve';
 
 /** Serves from several processes on one port. When one ends they all do, so that a supervisor restarts the whole. */
 export async function runWorkers(count: number): Promise<void> {
-  cluster.setupPrimary({ execArgv: [...process.execArgv, ...YOUNG_GENERATION] });
   const workers = Array.from({ length: count }, () => cluster.fork());
   const exits = workers.map((worker) => once(worker, 'exit'));
   const asked = await Promise.race([stopAsked().then(() => true), Promise.race(exits).then(() => false)]);

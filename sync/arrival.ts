@@ -1,4 +1,3 @@
-import { z } from 'zod';
 import type { Transaction } from '@/db/database';
 import { changedSince, setBaseVersion, type InboxEntry } from '@/db/syncInbox';
 import { dequeue } from '@/db/syncOutbox';
@@ -7,6 +6,7 @@ import { isEntity, queueEdit, receiveDeletion } from '@/db/syncQueue';
 import { endsExchange, type Exchange } from './exchange';
 import { createIncomingParts } from './incomingParts';
 import { createOutgoingParts } from './outgoingParts';
+import { pack, unpack } from './records/formats';
 import { sameData, type Data } from './records/rule';
 import { ruleOf } from './records/rules';
 import type { SyncRecord } from './wire';
@@ -21,8 +21,6 @@ export interface Arrival {
   store(tx: Transaction): Promise<string[] | null>;
 }
 
-const dataSchema = z.looseObject({ conflictOf: z.string().optional() });
-
 /** What this phone would send, and the hashes of its parts; nothing is uploaded. */
 async function readOurs(exchange: Exchange, entry: InboxEntry): Promise<{ ours: Data | null; held: PartHashes }> {
   const parts = createOutgoingParts(exchange, await getPartHashes(exchange.context.db, entry));
@@ -30,7 +28,7 @@ async function readOurs(exchange: Exchange, entry: InboxEntry): Promise<{ ours: 
 }
 
 async function takeVersion(tx: Transaction, entry: InboxEntry, record: SyncRecord, data: Data | null): Promise<void> {
-  await setBaseVersion(tx, record, ruleOf(entry.entity).merge && data);
+  await setBaseVersion(tx, record, ruleOf(entry.entity).merge && pack(entry.entity, data).data);
 }
 
 async function fetchDeletion(exchange: Exchange, entry: InboxEntry, record: SyncRecord): Promise<Arrival | null> {
@@ -73,7 +71,7 @@ async function reconcile(
   if (entry.pendingSeq === null) return { data: theirs, held: await getPartHashes(exchange.context.db, entry) };
   const { ours, held } = await readOurs(exchange, entry);
   if (!ours) return null;
-  const base = entry.baseData ? (JSON.parse(entry.baseData) as Data) : null;
+  const base = entry.baseData ? unpack(entry, { data: JSON.parse(entry.baseData) }).fields : null;
   const data = sameData(ours, theirs) ? theirs : ruleOf(entry.entity).merge?.(base, ours, theirs);
   return data ? { data, held } : null;
 }
@@ -82,14 +80,15 @@ async function reconcile(
 export async function fetchArrival(exchange: Exchange, entry: InboxEntry, record: SyncRecord): Promise<Arrival | null> {
   if (record.deleted) return isEntity(entry.entity) ? fetchDeletion(exchange, entry, record) : passOver(record);
   const { entity, id, pendingSeq } = entry;
-  const { conflictOf, ...theirs } = dataSchema.parse(record.data);
+  const rule = ruleOf(entity);
+  const { fields: theirs, conflictOf } = unpack(entry, record);
   const agreed = await reconcile(exchange, entry, theirs);
   if (!agreed) return null;
   const merged = !sameData(agreed.data, theirs);
   const sentAt = Date.parse(record.updatedAt);
   const updatedAt = merged ? Math.max(sentAt + 1, exchange.context.clock.now()) : sentAt;
   const parts = createIncomingParts(exchange, agreed.held);
-  const store = await ruleOf(entity)
+  const store = await rule
     .fetch(exchange.context, { id, updatedAt, conflictOf: record.conflictOf ?? conflictOf }, agreed.data, parts)
     .catch(async (error: unknown) => {
       // After a broken connection the next exchange goes on with what has arrived.

@@ -20,7 +20,7 @@ function isLater(change: Change, current: KeptRecord): boolean {
 }
 
 function recordOf(change: Change, version: number, conflictOf?: string): KeptRecord {
-  const { changeId, entity, id, updatedAt, deleted, data, files } = change;
+  const { changeId, entity, id, updatedAt, deleted, format, data, files } = change;
   return {
     changeId,
     entity,
@@ -28,13 +28,25 @@ function recordOf(change: Change, version: number, conflictOf?: string): KeptRec
     updatedAt,
     version,
     deleted,
+    format,
     data: deleted ? null : data,
     files: deleted ? [] : files,
     conflictOf,
   };
 }
 
-/** What a change that is seen for the first time does to a record. Versions count up through a whole account. */
+/** The refusal of an outdated change. It is not a 409, which tells a phone to upload its files again. */
+export const OUTDATED = {
+  status: 422,
+  message: 'A newer version of the app has saved this record. Update the app to send your change.',
+};
+
+/** Whether a change comes from an app that does not know all of the record's fields, and so would erase some. */
+export function isOutdated(change: Change, current: KeptRecord | undefined): boolean {
+  return current !== undefined && !current.deleted && change.format < current.format;
+}
+
+/** The effect of a change that is not a repeat. All of an account's records share one series of versions. */
 export function applyChange(
   change: Change,
   current: KeptRecord | undefined,

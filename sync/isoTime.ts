@@ -3,7 +3,7 @@ import { z } from 'zod';
 const ANY_SPELLING =
   /^(\d{4})-?(\d\d)-?(\d\d)[T ](\d\d):?(\d\d)(?::?(\d\d)(?:[.,](\d+))?)?(?:Z|([+-]\d\d)(?::?(\d\d))?)$/i;
 
-/** RFC 3339's, which `Date.parse` reads alike on every phone. */
+/** Respells an ISO 8601 time as RFC 3339, which `Date.parse` reads alike on every phone. */
 function inCommonSpelling(text: string): string {
   const parts = ANY_SPELLING.exec(text);
   if (!parts) return text;
@@ -12,13 +12,13 @@ function inCommonSpelling(text: string): string {
   return `${year}-${month}-${day}T${hour}:${minute}:${second}${fraction ? `.${fraction}` : ''}${zone}`;
 }
 
-/** A guess at the zone could let the earlier edit win. */
+/** A time without a zone is refused: a wrong guess could let the earlier edit win a conflict. */
 const REFUSAL = 'Not an ISO time with a zone, like 2027-01-31T09:30:00Z.';
 
-const commonTime = z.iso.datetime({ offset: true, error: REFUSAL }).max(40);
-
-/** The common spelling is tried first: respelling every time makes reading a push a tenth slower. */
-export const isoTimeSchema = z.union([commonTime, z.string().transform(inCommonSpelling).pipe(commonTime)], REFUSAL);
+export const isoTimeSchema = z
+  .string(REFUSAL)
+  .transform(inCommonSpelling)
+  .pipe(z.iso.datetime({ offset: true, error: REFUSAL }).max(40));
 
 /** The part of a millisecond that `Date.parse` drops. */
 function finerPart(time: string): number {

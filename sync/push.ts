@@ -14,6 +14,7 @@ import { deliver } from './deliver';
 import { endsExchange, transact, type Exchange } from './exchange';
 import { createOutgoingParts } from './outgoingParts';
 import { problemWith } from './problems';
+import { pack } from './records/formats';
 import { ruleOf } from './records/rules';
 import { LIMITS, type Change } from './wire';
 
@@ -40,7 +41,7 @@ async function prepare(exchange: Exchange, entry: QueueEntry): Promise<Prepared 
     baseVersion,
     deleted,
     // The mark travels too, since another account's server does not know that this is a copy.
-    data: data && { ...data, conflictOf: await conflictMarkOf(context.db, entry) },
+    ...pack(entity, data && { ...data, conflictOf: await conflictMarkOf(context.db, entry) }),
     files: [...new Set([...parts.listed.values()].flat())],
   };
   return { seq, entity, id, change: JSON.stringify(change), parts: parts.listed };

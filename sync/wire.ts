@@ -46,6 +46,8 @@ export const changeSchema = z.object({
   /** The server's version that the change was made on; null for a new record. */
   baseVersion: z.int().nonnegative().nullable(),
   deleted: z.boolean(),
+  /** The shape of `data`. Each kind of record counts its own formats, from 1. */
+  format: z.int32().min(1).default(1),
   data: z.unknown().default(null),
   files: z.array(hashSchema).max(LIMITS.filesPerRecord).default([]),
 });

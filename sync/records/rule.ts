@@ -27,6 +27,12 @@ export interface Rule {
   merge?(base: Data | null, ours: Data, theirs: Data): Data | null;
 }
 
+function withSortedKeys(_key: string, value: unknown): unknown {
+  if (typeof value !== 'object' || value === null || Array.isArray(value)) return value;
+  return Object.fromEntries(Object.entries(value).sort(([first], [second]) => (first < second ? -1 : 1)));
+}
+
+/** The order of keys does not count: an upgraded record has its new fields last. */
 export function sameData(first: unknown, second: unknown): boolean {
-  return JSON.stringify(first) === JSON.stringify(second);
+  return JSON.stringify(first, withSortedKeys) === JSON.stringify(second, withSortedKeys);
 }

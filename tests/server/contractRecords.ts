@@ -24,7 +24,7 @@ export function describeRecords(api) {
       const results = await user.push({ ...record, changeId, baseVersion });
       expect(results).toEqual([{ id: record.id, status: 'applied', version: expect.any(Number) }]);
       const { changes, cursor, more } = await api.pull(user.token, null);
-      expect([changes, more]).toEqual([[{ ...record, version: results[0].version }], false]);
+      expect([changes, more]).toEqual([[{ ...record, format: 1, version: results[0].version }], false]);
       expect(await api.pull(user.token, cursor)).toEqual({ changes: [], cursor, more: false });
       await user.push(change({ id: record.id, baseVersion: results[0].version, deleted: true }));
       expect(await user.records(cursor)).toMatchObject([{ id: record.id, deleted: true, data: null }]);

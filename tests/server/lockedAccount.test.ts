@@ -20,8 +20,8 @@ afterAll(async () => {
 test('the retries of a locked account hold up no other, and go through afterwards', async () => {
   const rows = ['a', 'b'].map((name) => ({ accountId: name, email: name, passwordHash: '', version: 0 }));
   const [locked, other] = await db.insertInto('users').values(rows).returning('id').execute();
-  const queue = new PushQueue(db, 'postgres');
-  const push = ({ id }) => queue.push(id, [change({ data: '1' })]);
+  const queue = new PushQueue(db);
+  const push = ({ id }) => queue.push(id, [change({ format: 1 })]);
   const retries = [];
 
   await withUserLocked(db, locked.id, async () => {
