@@ -6,7 +6,7 @@ import { CrashView } from '@/components/ui/CrashView';
 
 export const ErrorBoundary = CrashView;
 
-// Each screen crashes alone, so that the notices of a run and the other screens' forms stay.
+// Each screen has its own error boundary, so a crash leaves run notices and other screens' forms mounted.
 export const unstable_settings = { anchor: '(tabs)', screenErrorBoundary: CrashView };
 
 void preventAutoHideAsync();

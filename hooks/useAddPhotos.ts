@@ -4,7 +4,7 @@ import { errorMessage, UserError } from '@/utils/errors';
 import { countOf } from '@/utils/text';
 import { useServices } from './useServices';
 
-/** Adds pictures from the camera or the picker. One that fails does not cost the others. */
+/** Adds pictures from the camera or the picker. If one fails, the others are still added. */
 export function useAddPhotos(measurementId: string): (uris: string[]) => Promise<void> {
   const services = useServices();
   return async (uris) => {

@@ -1,7 +1,7 @@
 import { useQuery } from '@tanstack/react-query';
 import { useServices } from './useServices';
 
-/** The address of a file in the document folder: undefined while it is looked up, null when it is missing. */
+/** The URI of a file in the document folder: undefined while it is looked up, null when the file is missing. */
 export function useFileUri(path: string): string | null | undefined {
   const { files } = useServices();
   const { data, isError } = useQuery({

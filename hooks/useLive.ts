@@ -5,8 +5,8 @@ import type { RootState } from '@/redux/store';
 import type { LiveInstrument } from '@/types/live';
 
 /**
- * Selects what changes every second. A screen under the one in front is not drawn again until it comes back.
- * `select` must give a part of the state, not a new object.
+ * A selector for state that changes every second. A covered screen does not re-render until it regains focus.
+ * `select` must return an existing part of the state: a new object on each call would render endlessly.
  */
 export function useLive<T>(select: (state: RootState) => T): T {
   const store = useStore<RootState>();

@@ -18,7 +18,7 @@ export function useLogo(): Logo {
   const { files, images, newId } = useServices();
   const [{ company }, update] = useSettings();
 
-  /** Old files go only once the setting no longer names them; so does any that a failed save left. */
+  /** Saves the setting first, then deletes every other logo file, including any that a failed save left. */
   async function switchTo(logoPath: string | null): Promise<void> {
     await update({ company: { logoPath } });
     const stale = (await files.list(FOLDER)).filter((path) => path !== logoPath);
@@ -28,7 +28,7 @@ export function useLogo(): Logo {
   async function choose(): Promise<void> {
     const [uri] = await pickPictures('one');
     if (!uri) return;
-    // A fresh name, because images are cached by their address.
+    // A new file name each time, because images are cached by URI.
     const path = `${FOLDER}/${newId()}.png`;
     await images.convert(uri, path, STORED).finally(() => discardCached(uri));
     await switchTo(path);

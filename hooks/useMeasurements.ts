@@ -12,13 +12,13 @@ import type { PlacedMeasurement } from '@/types/entities';
 import { useServices } from './useServices';
 import { useStored } from './useStored';
 
+const PAGE = 40;
+
 export function useMeasurement(id: string): UseQueryResult<PlacedMeasurement | null> {
   return useStored(['measurement', id], ({ db }) => getPlacedMeasurement(db, id));
 }
 
-const PAGE = 40;
-
-/** The rows loaded so far. Each page starts from the last row's place in the index, so its cost is constant. */
+/** The rows loaded so far. Each page continues after the previous one's last row, so later pages cost no more. */
 export function useMeasurementPages(filter: MeasurementFilter): UseInfiniteQueryResult<PlacedMeasurement[]> {
   const { db } = useServices();
   return useInfiniteQuery({

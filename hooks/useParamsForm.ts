@@ -14,7 +14,7 @@ export interface ParamsForm {
   read(): Params | null;
 }
 
-/** When `initial` changes, as on choosing a point, the fields that the user has not touched follow it. */
+/** When `initial` changes, as on choosing a point, fields that the user has not edited take the new values. */
 export function useParamsForm(definition: Definition, initial: Params): ParamsForm {
   const { units } = useFormat();
   const form = useForm<FieldValues>({ values: initial, resetOptions: { keepDirtyValues: true } });

@@ -20,16 +20,16 @@ import { useStored } from './useStored';
 export interface CurrentReport extends Identity {
   draft: ReportDraft;
   mail: ReportMail;
-  /** The signatures that this very content was issued with. */
+  /** The signatures with which this exact content was already issued. They can be replaced but not removed. */
   frozen: Signatures;
-  /** Whether it revises an issue that was signed, and says something else. */
+  /** Whether the previous revision was signed and the content has changed since. */
   outdatesSignatures: boolean;
 }
 
 export interface ReportBuilder {
   query: UseQueryResult<CurrentReport | null>;
   current: CurrentReport | null;
-  /** False while `current` is still that from before an edit. */
+  /** False while `current` still shows the report as it was before the latest edit. */
   settled: boolean;
   /** Whether leaving would lose remarks, a choice of photos or a signature. */
   unsaved: boolean;
@@ -42,7 +42,7 @@ function hasAny(signatures: Signatures): boolean {
   return Object.keys(signatures).length > 0;
 }
 
-/** Follows the measurements and the user's additions. It stores nothing, and uses no number. */
+/** Rebuilds the draft as the measurements or the user's edits change. Stores nothing and uses up no report number. */
 export function useReport(ids: string[], revises?: string): ReportBuilder {
   const settings = useAppSelector((state) => state.settings);
   const [edits, setEdits] = useState<WrittenChoices | null>(null);

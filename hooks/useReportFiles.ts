@@ -27,7 +27,7 @@ interface Job {
   prepared: Promise<PreparedReport | null>;
 }
 
-/** The same before and after issuing, so that issuing does not build the files again. */
+/** Identifies what the files show. Issuing does not change the key, so it causes no rebuild. */
 function keyOf({ draft, report }: CurrentReport, formats: ReportFormat[]): string {
   return JSON.stringify([draft.content.hash, reportLabel(report), report.date, report.signatures, formats]);
 }

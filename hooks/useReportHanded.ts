@@ -4,7 +4,7 @@ import { useStored } from './useStored';
 
 let batch: { ids: string[]; handed: Promise<string[]> } | null = null;
 
-/** The cards of a list ask in the same moment, and share one query. */
+/** Batches the ids requested in one tick, so that all the cards of a list share one query. */
 function askTogether(db: Reader, id: string): Promise<string[]> {
   if (!batch) {
     const ids: string[] = [];

@@ -4,9 +4,9 @@ import type { Mail, ReportMail } from '@/types/report';
 
 export interface MailEditor {
   mail: ReportMail;
-  /** Whether something was typed since the last hand-over. */
+  /** Whether the user has edited the mail since it was last handed to the mail app. */
   unsaved: boolean;
-  /** Whether the report's results or number changed after the user rewrote the text that gives them. */
+  /** Whether the user rewrote the subject or body, and the results or report number in it have changed since. */
   outdated: boolean;
   edit(changes: Partial<Mail>): void;
   noteHandedOver(): void;
@@ -16,16 +16,16 @@ type Typed = { customerId: string | null; changes: Partial<Mail>; basis: ReportM
 
 export const NO_MAIL: Mail = { to: '', subject: '', body: '' };
 
-/** What was typed for one customer never goes to another. */
+/** Lays the user's edits over the `offered` mail. Edits made for one customer are never used for another. */
 export function useReportMail(offered: ReportMail, customerId: string | null): MailEditor {
   const [last, setLast] = useState<Typed | null>(null);
-  // The first customer takes over what was typed for none, so that it cannot pass on to a second.
+  // Edits made without a customer are tied to the first one chosen, so that they cannot reach a second.
   if (last && last.customerId !== customerId && carriesOver(last.customerId, customerId)) {
     setLast({ ...last, customerId, basis: { ...last.basis, customerEmail: offered.customerEmail } });
   }
   const typed = last?.customerId === customerId ? last : null;
   const kept = { ...typed?.changes };
-  // A typed address gives way to the customer's own once that has changed.
+  // If the customer's stored address has changed since the edit, it replaces the typed one.
   if (typed?.basis.customerEmail !== offered.customerEmail) delete kept.to;
   const mail = { ...offered, ...kept };
   return {

@@ -28,8 +28,8 @@ export function useRoundRecords(siteId: string, roundId: string): UseQueryResult
 }
 
 /**
- * While `waiting`, starts the radiator in hand as soon as its probes read. Only a round on screen does so,
- * since probes switched on later may be on other pipes. Gives the reason if it cannot start.
+ * While `waiting`, starts the current radiator's run once its probes read. Returns the reason if it cannot start.
+ * Only a round that is on screen starts by itself, since probes switched on later may be on other pipes.
  */
 export function useRoundWaking(walk: Walk, waiting: boolean): string | null {
   const instruments = useLive((state) => state.instruments);

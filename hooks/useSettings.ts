@@ -6,7 +6,7 @@ import { useAppSelector, type RootState } from '@/redux/store';
 import type { Settings, SettingsChange } from '@/types/settings';
 import { createQueue } from '@/utils/queue';
 
-// Each change builds on the one before it, however quickly they come.
+// Changes are saved one at a time, so that a quick second one does not overwrite the first.
 const inTurn = createQueue();
 
 /** A change shows once it is saved, so the screen never claims a setting that a restart would lose. */

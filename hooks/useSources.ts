@@ -21,13 +21,13 @@ export interface SourceChoice {
   chooseGroup(option: GroupOption): void;
 }
 
-/** Follows the instruments as they connect, until the user makes a choice. */
+/** Suggests a source for each role, and updates the suggestions as instruments connect until the user chooses. */
 export function useSources(roles: Role[], last: Sources): SourceChoice {
   const instruments = useConnectedInstruments();
   const [chosen, setChosen] = useState<Sources>({});
   const all = { ...suggestSources(roles, instruments, last), ...chosen };
   const sources: Sources = Object.fromEntries(roles.filter(({ key }) => all[key]).map(({ key }) => [key, all[key]]));
-  // A group's empty roles stay empty, or an instrument that connects later would slip into them.
+  // A choice also pins the grouped roles that are empty, or an instrument that connects later would fill them.
   const settled: Sources = {
     ...Object.fromEntries(roles.filter(({ group }) => group).map(({ key }) => [key, undefined])),
     ...all,
@@ -42,7 +42,7 @@ export function useSources(roles: Role[], last: Sources): SourceChoice {
     chooseGroup: (option) => setChosen({ ...settled, ...option.sources }),
     choose(role, source) {
       const next = { ...settled, [role.key]: source };
-      // One channel cannot fill two roles, so the role that had it gets this one's.
+      // One channel cannot fill two roles, so if another role has it, the two roles swap sources.
       for (const [key, other] of Object.entries(sources)) {
         const clashes =
           key !== role.key && source && other && other.kind !== 'typed' && sourceKey(other) === sourceKey(source);

@@ -20,12 +20,12 @@ const AFTER_EDIT = 2 * SECOND;
 const FIRST_RETRY = 5 * SECOND;
 const WHILE_IN_FRONT = 3 * MINUTE;
 
-/** What an exchange that succeeds leaves behind, so that only the failures since then lengthen the wait. */
+/** A successful exchange records the query's failure count, so that the backoff counts only later failures. */
 type Exchange = { failuresBefore: number };
 
 /**
- * A failed exchange ends, and the backoff is the wait for the next one. With retries inside the query,
- * "Sync now" and a reconnect would have to sit that wait out.
+ * The query never retries: the backoff is the refetch interval in `useSyncSchedule`. With retries in the query,
+ * "Sync now" and a reconnect would have to wait for the backoff to end.
  */
 function exchangeOptions(sync: SyncEngine): UseQueryOptions<Exchange> {
   return {
@@ -34,25 +34,25 @@ function exchangeOptions(sync: SyncEngine): UseQueryOptions<Exchange> {
       await sync.sync();
       return { failuresBefore: client.getQueryState(queryKey)?.errorUpdateCount ?? 0 };
     },
-    // Only a try tells whether the server can be reached.
+    // Try even when the phone seems offline: only a request shows whether the server can be reached.
     networkMode: 'always',
     retry: false,
     gcTime: 0,
   };
 }
 
-/** The exchange that runs or ran last. `refetch` starts one. */
+/** The state of the current or last exchange. `refetch` starts a new one. */
 export function useSyncExchange(): UseQueryResult<Exchange> {
   return useQuery({ ...exchangeOptions(useServices().sync), enabled: false });
 }
 
-/** An exchange that is under way may have missed the news, so another follows it. */
+/** Starts an exchange. One that is already running may have missed the latest change, so it is awaited first. */
 export async function syncAgain(client: QueryClient, refetch: UseQueryResult<Exchange>['refetch']): Promise<void> {
   if (client.isFetching({ queryKey: EXCHANGE_KEY }) > 0) await refetch({ cancelRefetch: false });
   await refetch({ cancelRefetch: false });
 }
 
-/** Keeps exchanges going for as long as it is mounted. */
+/** While mounted, syncs on a timer, after edits, on reconnecting and when the app returns to the foreground. */
 export function useSyncSchedule(): void {
   const { sync, onEdit, clock } = useServices();
   const { refetch } = useQuery({
@@ -74,7 +74,7 @@ export function useSyncSchedule(): void {
       if (status?.pending !== 0) void again();
     }
 
-    // Later edits join the first one's wait, so that a steady stream of them cannot put the exchange off.
+    // Later edits do not restart the timer, so that a steady stream of them cannot postpone the exchange.
     let stopWaiting: Stop | null = null;
     const appState = AppState.addEventListener('change', (state) => focusManager.setFocused(state !== 'background'));
     const stops = [

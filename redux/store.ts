@@ -13,7 +13,7 @@ export function createStore(settings: Settings): EnhancedStore<RootState> {
   return configureStore({
     reducer,
     preloadedState: { settings },
-    // These checks walk the whole state on every reading.
+    // These checks are off because they would walk the whole state on every reading.
     middleware: (defaults) => defaults({ immutableCheck: false, serializableCheck: false }),
   });
 }

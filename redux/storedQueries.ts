@@ -9,7 +9,7 @@ interface StoredQuery<Input, T> {
 
 const KEPT_WHILE_SHOWN = { networkMode: 'always', retry: false, staleTime: Infinity, gcTime: 0 } as const;
 
-/** A read of the database, kept only while a screen shows it: a form must never start from an older copy. */
+/** Query options for a database read. It is cached only while shown, so that no form opens on outdated data. */
 export function storedQuery<Input extends { signal: AbortSignal }, T>(
   key: QueryKey,
   read: (input: Input) => Promise<T>,
@@ -18,14 +18,17 @@ export function storedQuery<Input extends { signal: AbortSignal }, T>(
     ...KEPT_WHILE_SHOWN,
     queryKey: [STORED_KEY, ...key],
     queryFn(input) {
-      // Only a query that has asked for its signal is dropped when its screen closes during a read.
+      // Reading `signal` makes react-query cancel and drop the query if its screen closes during the read.
       void input.signal;
       return read(input);
     },
   };
 }
 
-/** Reads everything that is shown again. A first read is not restarted and may have missed the change, so another follows it. */
+/**
+ * Refetches every database query on screen. Invalidating does not restart a query's first fetch,
+ * which may have missed the change, so those queries are invalidated a second time.
+ */
 export async function refreshStored(queries: QueryClient): Promise<void> {
   const queryKey = [STORED_KEY];
   const loading = queries.getQueryCache().findAll({ queryKey, predicate: ({ state }) => state.data === undefined });

@@ -26,19 +26,24 @@ function follow<T>(store: Store, select: (state: RootState) => T, react: (value:
   });
 }
 
+/** Assembles the app, once, before AppRoot shows the first screen. */
 export async function boot(): Promise<App> {
   const store = createStore(await loadSettings());
   const services = await openServices();
   const { db, hub, runs } = services;
   const queries = new QueryClient();
 
+  // Before any run can start, since every unfinished measurement is taken to be an interrupted one.
   await tidyAtStart(services);
 
+  // From the services to the screens: stored data through react-query, live data through Redux.
   db.onChange(() => void refreshStored(queries));
   store.dispatch(instrumentsChanged(hub.snapshot()));
   hub.onChange(() => store.dispatch(instrumentsChanged(hub.snapshot())));
   runs.onChange((view) => store.dispatch(runChanged(view)));
   runs.onEnd(({ id }) => store.dispatch(runEnded(id)));
+
+  // From Redux back to the services: the demo setting, and a screen that stays on during any run.
   follow(store, (state) => state.settings.demoInstruments, hub.setDemo);
   follow(store, (state) => Object.keys(state.runs).length > 0, keepScreenOn);
   return { services, store, queries };

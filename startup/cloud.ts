@@ -8,16 +8,17 @@ import { createHttpApi } from '@/sync/httpApi';
 import type { Stop } from '@/types/device';
 
 export interface Cloud {
-  /** The database for all but the sync engine. */
+  /** The database that everything except the sync engine uses, so that `onEdit` hears its writes. */
   db: Database;
   sync: SyncEngine;
-  /** A change to the database that sync did not make itself. */
+  /** Calls the listener after each change that sync did not make itself, and so may need uploading. */
   onEdit(listener: () => void): Stop;
 }
 
+/** Creates the sync engine. It writes through its own wrapper of the database, so its writes set off no new sync. */
 export function openCloud(context: Context): Cloud {
   const { db } = context;
-  // Transactions run one at a time, so a change belongs to the one that began last.
+  // Transactions run one at a time, so `writer` still names the author when a change is announced.
   let writer: 'app' | 'sync' = 'app';
   const writingAs = (name: typeof writer): Database => ({
     ...db,

@@ -2,7 +2,7 @@ import { boot, type App } from './boot';
 
 let running: Promise<App> | undefined;
 
-/** The app outlives its screens, so that runs go on when a screen crashes and is drawn anew. */
+/** Boots once and keeps the result outside React, so that runs go on when a screen crashes and remounts. */
 export function openApp(): Promise<App> {
   return (running ??= boot());
 }

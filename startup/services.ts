@@ -13,16 +13,18 @@ import { startLoggerRecorder, type LoggerRecorder } from '@/measurements/loggers
 import { createRunManager, type RunManager } from '@/measurements/run/manager';
 import { openCloud, type Cloud } from './cloud';
 
+/** Everything that screens reach through `useServices`. */
 export interface Services extends Context, Cloud {
   hub: InstrumentHub;
   runs: RunManager;
   recorder: LoggerRecorder;
 }
 
-/** The one place where the app is handed the phone. */
+/** Opens the database and starts the long-lived services, handing them the phone's clock, files and radio. */
 export async function openServices(): Promise<Services> {
   const db = await openDatabase(await openConnection(), clock);
   const phone: Context = { db, clock, files, images, region, newId: randomUUID, sha256 };
+  // `openCloud` replaces `db` with a wrapper, so that a write by any service below can trigger a sync.
   const context = { ...phone, ...openCloud(phone) };
   const hub = await createInstrumentHub(context, radio);
   return { ...context, hub, runs: createRunManager(context, hub), recorder: startLoggerRecorder(context, hub) };

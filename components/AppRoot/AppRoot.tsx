@@ -56,7 +56,7 @@ function Schedule(): null {
   return null;
 }
 
-/** Syncs while signed in, and tells the user, on any screen, when the server ends that. */
+/** Syncs while signed in, and tells the user, on any screen, when the sign-in expires. */
 function BackgroundSync(): ReactElement | null {
   const { signedIn = false, expired = false } = useSyncStatus().data ?? {};
   const wasSignedIn = useRef(false);

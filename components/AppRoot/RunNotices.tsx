@@ -15,7 +15,10 @@ const ENDINGS = {
 const UNCLOSED =
   'An interrupted measurement cannot be listed yet, but its samples are kept. Free some space and restart the app.';
 
-/** Tells the user, on any screen, of a run that settled, ended by itself or could not be closed at the start. */
+/**
+ * Tells the user, on any screen, when a run reaches a milestone (such as steady) or ends by itself,
+ * and when an interrupted run could not be closed at start-up.
+ */
 export function RunNotices(): null {
   const { db, runs } = useServices();
   useEffect(() => {
@@ -30,7 +33,7 @@ export function RunNotices(): null {
         noticeFeedback();
         const { safetyPrompt } = definitionOf(type);
         const message = ENDINGS[reason];
-        // A toast would be gone before the user looks.
+        // A safety prompt needs a dialog, since a toast could be gone before the user looks.
         if (safetyPrompt)
           void ask({ title: safetyPrompt, message, choices: [{ value: true, label: 'Done', primary: true }] });
         else if (reason === 'finished') showDone(message);

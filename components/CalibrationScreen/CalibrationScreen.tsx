@@ -10,7 +10,7 @@ import { CALIBRATED_QUANTITIES } from '@/records/calibration';
 import { CalibrationCard } from './CalibrationCard';
 import { CalibrationSheet } from './CalibrationSheet';
 
-/** As they come from the route. The instrument need not be a connected one; without a quantity, the form asks. */
+/** Route parameters. The instrument need not be connected. Without `quantity`, the form asks for one. */
 type Props = { instrumentId?: string; instrumentName?: string; quantity?: string };
 
 export function CalibrationScreen({ instrumentId = '', instrumentName = '', quantity }: Props): ReactElement {

@@ -22,7 +22,7 @@ export function Viewfinder({ measurementId }: { measurementId: string }): ReactE
   const [state, setState] = useState<'starting' | 'ready' | 'failed'>('starting');
   const [torch, setTorch] = useState(false);
   const [capturing, setCapturing] = useState(false);
-  // Closing the camera would drop its picture. A second Back does leave, in case the camera hangs.
+  // Leaving during a capture would lose the picture, so the first Back is ignored. A second works, in case of a hang.
   usePreventRemove(capturing, () => setCapturing(false));
 
   async function take(): Promise<void> {
@@ -61,11 +61,11 @@ export function Viewfinder({ measurementId }: { measurementId: string }): ReactE
       <View style={styles.frame}>
         <CameraView
           ref={camera}
-          // On Android the flash stays over the whole app if the camera closes during it.
+          // On Android the shutter animation stays over the whole app if the camera closes during it.
           animateShutter={false}
           enableTorch={torch}
           responsiveOrientationWhenOrientationLocked
-          // iOS says ready after a failed start too.
+          // iOS calls this after a failed start too.
           onCameraReady={() => setState((before) => (before === 'failed' ? before : 'ready'))}
           onMountError={() => setState('failed')}
           style={styles.preview}

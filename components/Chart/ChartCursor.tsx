@@ -37,7 +37,7 @@ export function ChartCursor({ chart: { plot, span }, measurement, overview, chil
     Gesture.Pan().runOnJS(true).activeOffsetX([-8, 8]).failOffsetY([-12, 12]).onStart(point).onUpdate(point),
     Gesture.Tap().runOnJS(true).onEnd(point),
   );
-  // The line belongs to its instant, which moves left as a live chart grows.
+  // The cursor marks a time, not a position, so it moves left as a live chart grows.
   const x = linearScale(span, [plot.left, plot.right])(t ?? span[0]);
   const follow = useAnimatedStyle(() => ({ transform: [{ translateX: withTiming(x, { duration: GLIDE_MS }) }] }));
   const readout =

@@ -7,6 +7,8 @@ import type { Description } from '@/measurements/description';
 
 const FONT = Platform.select({ web: 'system-ui, Roboto, sans-serif' });
 
+const WIDTH_BEFORE_LAYOUT = 320;
+
 function draw(shape: Shape, key: number): ReactElement {
   switch (shape.kind) {
     case 'path':
@@ -59,9 +61,7 @@ export const DrawingView = memo(function DrawingView({ drawing }: { drawing: Dra
   );
 });
 
-const WIDTH_BEFORE_LAYOUT = 320;
-
-/** The width of the view that is given `onLayout`. A hidden screen has none, and keeps its last. */
+/** Measures the view that is given `onLayout`. A hidden screen reports 0, so the last width is kept. */
 export function useWidth(): [width: number, onLayout: (event: LayoutChangeEvent) => void] {
   const [width, setWidth] = useState(WIDTH_BEFORE_LAYOUT);
   return [width, ({ nativeEvent }) => setWidth(nativeEvent.layout.width || width)];

@@ -8,7 +8,7 @@ import type { Description } from '@/measurements/description';
 const DOT = 20;
 const LABEL_WIDTH = 56;
 
-/** The target takes the middle quarter; a value beyond the ends rests against them. */
+/** The target band fills the middle quarter of the bar. A value off the scale is drawn at the nearer end. */
 export function TargetBar({ quantity, value, band: [low, high] }: NonNullable<Description['gauge']>): ReactElement {
   const format = useFormat();
   const at = (point: number): DimensionValue =>

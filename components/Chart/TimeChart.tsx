@@ -21,7 +21,8 @@ export function TimeChart({ measurement, result, overview }: Props): ReactElemen
     const spec = definitionOf(measurement.type).chart(result, measurement.params);
     const height = Math.max(HEIGHT, PANEL_HEIGHT * spec.panels.length);
     return spec.panels.length > 0 ? layoutTimeChart({ ...measurement, spec, overview, format, width, height }) : null;
-    // eslint-disable-next-line react-hooks/exhaustive-deps -- the result changes each second, the overview only when it shows
+    // `result` changes every second, but `overview` only when the chart would visibly move.
+    // eslint-disable-next-line react-hooks/exhaustive-deps -- `result` is left out to save redraws
   }, [measurement, overview, format, width]);
 
   if (!chart) return null;

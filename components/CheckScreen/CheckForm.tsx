@@ -48,11 +48,11 @@ export function CheckForm({ definition, start, onPlaceChange, onSaved }: Props):
   const typedIn = reading.typedRoles.includes(judged);
 
   async function save(): Promise<void> {
-    // Whatever stops the save, the reading that the user meant is kept.
+    // Hold the reading first, so that it is still the same one if the save fails and is tried again.
     reading.hold();
     const [limitsRead, taken] = [limits.read(), reading.read()];
     if (!limitsRead || !taken) throw new UserError('Check the marked fields.');
-    // On a small phone the comment lies below the screen's edge.
+    // Focusing scrolls to the comment, which is off screen on a small phone.
     if (commentError) commentField.current?.focus();
     onSaved(await saveCheck(services, definition, { ...start.place, params, reading: taken, comment, measuredBy }));
     showDone('Check saved');

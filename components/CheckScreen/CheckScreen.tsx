@@ -12,7 +12,7 @@ type Props = { definition: CheckDefinition; initialPlace: PlaceIds };
 export function CheckScreen({ definition, initialPlace }: Props): ReactElement {
   const [place, setPlace] = useState(initialPlace);
   const [savedId, setSavedId] = useState<string | null>(null);
-  // The next form waits for its own point, so that it never shows the limits of the one before.
+  // NewCheck remounts for each check, so it waits for its own point and never shows the previous point's limits.
   return savedId ? (
     <SavedCheck
       definition={definition}

@@ -19,7 +19,7 @@ import { clockTime } from '@/utils/time';
 
 type Props = { definition: CheckDefinition; id: string; place: PlaceIds; onNext: (pointId: string | null) => void };
 
-/** Stands between two checks, so that a second tap on Save cannot give the next point this one's reading. */
+/** Shown between two checks, so that a second tap on Save cannot store the same reading for the next point. */
 export function SavedCheck({ definition, id, place, onNext }: Props): ReactElement {
   const format = useFormat();
   const query = useStored(['savedCheck', id], async ({ db }) => {

@@ -7,11 +7,11 @@ import type { CheckStart } from '@/measurements/types/checks/start';
 import type { Params } from '@/types/entities';
 
 interface CheckLimits extends ParamsForm {
-  /** Without limits while those typed cannot be read. */
+  /** The parameters with the typed limits, or with no limits while what is typed is invalid. */
   params: CheckParams;
 }
 
-/** Limits typed for one point never pass to another, and are read as they are typed so that the verdict follows. */
+/** Parses limits as they are typed, so that the verdict updates. They apply only to the point they were typed for. */
 export function useCheckLimits(definition: CheckDefinition, { place, params }: CheckStart): CheckLimits {
   const { units } = useFormat();
   const [given, setGiven] = useState<{ pointId: string | null; texts: Params }>({ pointId: null, texts: {} });

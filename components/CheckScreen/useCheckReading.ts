@@ -19,7 +19,7 @@ export interface ReadingInHand {
   /** What the screen shows: held or live, with what is typed. */
   values: Values;
   held: CheckReading | null;
-  /** Keeps the instruments' values as they are shown now, unless some are held already or the judged one is stale. */
+  /** Holds the values now shown. Does nothing if a reading is already held, or if the judged role's value is stale. */
   hold(): void;
   release(): void;
   /** The reading to save, or null after showing what is wrong with a typed value. */
@@ -37,7 +37,7 @@ export function useCheckReading({ judged, others }: CheckDefinition, lastSources
   const sources = held?.sources ?? choice.sources;
   const typedRoles = roles.filter(({ key }) => sources[key]?.kind === 'typed');
 
-  // A probe that drops out must not be replaced by another one that happens to lie nearby.
+  // Pin the suggested probe, so that another one nearby does not replace it if it drops out.
   if (!settled && !typedRoles.includes(judged)) {
     setSettled(true);
     choice.choose(judged, sources[judged.key]);
@@ -51,7 +51,7 @@ export function useCheckReading({ judged, others }: CheckDefinition, lastSources
   const valuesOf = (list: typeof live): Values => Object.fromEntries(list.map(({ role, value }) => [role, value]));
 
   function freshReading(): CheckReading {
-    // The screen can lag behind, as after the phone has slept, so the instruments are asked again.
+    // The screen can be out of date, as after the phone has slept, so the hub is asked which values are still fresh.
     const fresh = live.filter(
       ({ source: { instrumentId, channel } }) =>
         hub.isConnected(instrumentId) && hub.fresh(instrumentId, channel) !== null,

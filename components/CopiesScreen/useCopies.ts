@@ -25,9 +25,9 @@ import { longDate } from '@/utils/time';
 interface Copy extends Stored {
   title: string;
   detail: string;
-  /** Missing where the card says all that the record holds. */
+  /** The record's screen. Absent where the card already shows all there is. */
   href?: Href;
-  /** Asks first. */
+  /** Asks for confirmation, then deletes the copy. */
   remove(id: string, title: string): Promise<unknown>;
 }
 

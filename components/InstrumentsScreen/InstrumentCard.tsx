@@ -18,7 +18,7 @@ import { DemoValueSheet } from './DemoValueSheet';
 import { InstrumentMenu } from './InstrumentMenu';
 import { StatusBadges } from './StatusBadges';
 
-// A longer one would squeeze the name on a small phone.
+// In characters. A longer reading gets a smaller font, or it would squeeze the name on a small phone.
 const LONGEST_LARGE_READING = 9;
 
 type Props = { instrument: LiveInstrument; radioOn: boolean };
@@ -75,7 +75,7 @@ export const InstrumentCard = memo(function InstrumentCard({ instrument, radioOn
   );
 });
 
-/** Several channels as a grid: three across, or two where the labels would be cramped for nothing. */
+/** A grid of readings: three across, or two when there are at most four, which leaves the labels more room. */
 function ChannelValues({ channels }: { channels: LiveChannel[] }): ReactElement {
   const format = useFormat();
   const cell = channels.length > 4 ? styles.third : styles.half;

@@ -10,7 +10,7 @@ import type { LiveInstrument } from '@/types/live';
 
 const LONGEST_NAME = 40;
 
-/** What is seldom done to an instrument, behind one button. */
+/** The "More" button, with an instrument's less common actions. */
 export function InstrumentMenu({ instrument }: { instrument: LiveInstrument }): ReactElement {
   const { hub } = useServices();
   const [naming, setNaming] = useState(false);

@@ -18,6 +18,8 @@ import { hasLimits } from '@/measurements/types/limits';
 import type { DateRange } from '@/utils/dateRange';
 import { ExcursionList } from './ExcursionList';
 
+const PANEL_HEIGHT = 110;
+
 type Props = { logger: Logger; dates: DateRange; now: number };
 
 export function LoggerHistory({ logger: { id, revision, points }, dates, now }: Props): ReactElement {
@@ -48,8 +50,6 @@ export function LoggerHistory({ logger: { id, revision, points }, dates, now }: 
     </QueryView>
   );
 }
-
-const PANEL_HEIGHT = 110;
 
 // Memoised, since the live values above it change twice a second.
 const HistoryChart = memo(function HistoryChart(history: History & { spec: ChartSpec }): ReactElement {

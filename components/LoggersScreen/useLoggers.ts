@@ -11,11 +11,11 @@ const LOOK_EVERY = 5 * SECOND;
 export interface Dashboard {
   now: number;
   loggers: Logger[];
-  /** Why readings are not being kept. */
+  /** The reason why readings cannot be stored, if any. */
   problem: string | null;
 }
 
-/** Logger readings announce no change, so the screen in front looks for them. */
+/** Polls while the screen is focused, since storing a logger reading does not refresh queries. */
 export function useLoggers(): ComponentProps<typeof QueryView<Dashboard>>['query'] {
   const instruments = useConnectedInstruments();
   const focused = useScreenFocus();

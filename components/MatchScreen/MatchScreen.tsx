@@ -30,7 +30,7 @@ function RunPair({ runId }: { runId: string }): ReactElement {
   const pair = measurement && pairOf(measurement);
   const matchable = Boolean(pair);
 
-  // The clamps are about to leave their pipes.
+  // Pause the run, since matching takes the clamps off their pipes.
   useEffect(() => {
     if (matchable) run?.pause().catch(showError);
   }, [run, matchable]);
@@ -42,7 +42,7 @@ function RunPair({ runId }: { runId: string }): ReactElement {
 
 function ChosenPair(): ReactElement {
   const probes = matchableProbes(useConnectedInstruments()).map(({ source }) => source);
-  // Kept once it is known, so that another probe never takes the place of one that drops out.
+  // The pair is kept in state, so that another probe never replaces one that drops out.
   const [pair, setPair] = useState<ProbePair | null>(null);
   if (!pair && probes[0] && probes[1]) setPair([probes[0], probes[1]]);
   if (!pair) return <NoPair text="Connect two temperature probes under Instruments, then match them here." />;

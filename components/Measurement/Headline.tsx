@@ -13,7 +13,7 @@ import { joinParts } from '@/utils/text';
 
 type Props = { description: Description; sources: Sources; children?: ReactNode };
 
-/** The one number that the measurement is about, and how it stands. */
+/** The measurement's main value, with its target and status. */
 export function Headline({ description, sources, children }: Props): ReactElement {
   const [{ key, label, text, unit, note }] = description.values;
   const { target, statuses, gauge, prompt } = description;

@@ -5,7 +5,7 @@ import { colors } from '@/components/ui/theme';
 
 type Props = { kind: { title: string; purpose: string; icon: string }; onPress: () => void };
 
-/** A kind of measurement, or an area's tool, to choose. */
+/** The card that opens a measurement type, or one of an area's tools. */
 export function KindCard({ kind, onPress }: Props): ReactElement {
   return (
     <ListCard

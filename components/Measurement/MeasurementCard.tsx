@@ -21,7 +21,7 @@ import { relativeTime } from '@/utils/time';
 
 type Props = {
   measurement: PlacedMeasurement;
-  /** Given at all, it makes the card a checkbox whose tap calls `onToggle`. */
+  /** If defined, the card is a checkbox and a tap calls `onToggle`. */
   selected?: boolean;
   onToggle?: () => void;
 };

@@ -29,7 +29,7 @@ function ParamField({ field, form }: { field: Field; form: ParamsForm }): ReactE
           options={field.choices}
           searchable={field.choices.length > SEARCH_FROM}
           value={value}
-          // Tapping the present choice to close the list must not reset what it fills in.
+          // Picking the current choice again only closes the list: it must not reset the fields in `sets`.
           onChange={(chosen) =>
             chosen !== value &&
             form.change({ [key]: chosen, ...field.choices.find((choice) => choice.value === chosen)?.sets })

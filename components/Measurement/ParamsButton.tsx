@@ -10,7 +10,7 @@ import { ParamFields } from './ParamFields';
 
 type Props = { measurement: Measurement; amend: (amendment: Amendment) => Promise<void> };
 
-/** For what is learnt only at the pipe, such as the flow rate. The change applies to the whole measurement. */
+/** Edits parameters known only after the start, such as the flow rate. Changes apply to the whole measurement. */
 export function ParamsButton(props: Props): ReactElement | null {
   const [open, setOpen] = useState(false);
   if (!definitionOf(props.measurement.type).adjustable) return null;

@@ -5,7 +5,7 @@ import { useFormat } from '@/hooks/useFormat';
 import { allowsNegative, type NumberRule } from '@/physics/numberInput';
 import { inPounds } from '@/physics/poundsAndOunces';
 
-/** A field with the unit and the sign that its quantity needs. What is on or off is chosen, as "1" or "0". */
+/** A number field with its quantity's unit and, if needed, a sign button. On or off is a select of "1" and "0". */
 export function QuantityField({ rule, ...field }: NumberFieldProps & { rule: NumberRule }): ReactElement {
   const format = useFormat();
   if (rule.quantity === 'onOff') {
@@ -17,7 +17,7 @@ export function QuantityField({ rule, ...field }: NumberFieldProps & { rule: Num
   return <Input unit={format.unit(rule.quantity)} signed={allowsNegative(rule, format.units)} {...field} />;
 }
 
-/** Two fields, since a number pad has no letters. Their texts travel as one: "6 lb 4 oz". */
+/** Pounds and ounces are two fields, since a number pad has no letters. `value` joins them: "6 lb 4 oz". */
 function PoundsField({ value, onChangeText, label, hint, error, signed }: NumberFieldProps): ReactElement {
   const [, pounds = value, ounces = ''] = /^(.*) lb (.*) oz$/.exec(value) ?? [];
   const change = (lb: string, oz: string): void => onChangeText(oz === '' ? lb : `${lb} lb ${oz} oz`);

@@ -50,7 +50,7 @@ function PlainRunningCard({ view, summary }: { view: RunView; summary?: string }
   );
 }
 
-/** The way back into today's round after a restart or a lost probe. */
+/** Offers to continue today's round after a restart or a lost probe cut it short. */
 function WaitingRoundCard(): ReactElement | null {
   const { data: last } = useStored(['waitingRound'], async ({ db, clock, region }) => {
     const latest = await getLastOfRounds(db, null);

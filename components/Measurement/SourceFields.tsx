@@ -81,7 +81,7 @@ function SourceSelect({ role, choice }: { role: Role; choice: SourceChoice }): R
   const format = useFormat();
   const current = choice.sources[role.key];
   const options = [
-    // First, since the list of instruments can be longer than the screen.
+    // These two come first, since the list of instruments can be longer than the screen.
     ...(role.readOnly ? [] : [{ value: sourceKey(TYPED), label: 'Type the value', source: TYPED }]),
     ...(role.optional ? [{ value: UNUSED, label: 'Not measured', source: undefined }] : []),
     ...choice.optionsFor(role).map(({ key, source, value }) => ({

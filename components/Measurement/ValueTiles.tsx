@@ -8,7 +8,7 @@ import { sourceLabel } from '@/measurements/saved/describe';
 import type { Measurement, Source } from '@/types/entities';
 import { joinParts } from '@/utils/text';
 
-// An analyser's name on each of its many tiles would bury their labels.
+// An instrument that feeds more tiles than this, as an analyser does, is not named on them: it would bury the labels.
 const MOST_NAMED = 4;
 
 type Props = { measurement: Measurement; result: unknown; values: KeyValue[] };
@@ -27,8 +27,8 @@ export function ValueTiles({ measurement, result, values }: Props): ReactElement
       {values.map(({ key, label, ...value }) => {
         const source = sources[key];
         const line = lines.find(({ channel }) => channel === key);
-        // An instrument with several like channels names the one in use, which may repeat the label.
         const named = source && (source.kind === 'typed' || sharing(source) <= MOST_NAMED);
+        // A source's name can end in its channel's label, which is dropped if it repeats the tile's label.
         const from = named && sourceLabel(source).replace(`, ${label}`, '');
         const accent = line && LINE_STYLES[line.style].stroke;
         return <ValueTile key={key} {...value} label={joinParts([label, from])} accent={accent} />;

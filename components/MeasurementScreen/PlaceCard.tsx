@@ -20,7 +20,7 @@ export function PlaceCard({ measurement }: { measurement: PlacedMeasurement }): 
 
   async function move(place: PlaceIds): Promise<void> {
     await placeSaved(db, measurement, place);
-    // A capture follows its round's target.
+    // A capture keeps its round's target, so the point's settings are not offered for it.
     const settings = roundId === null ? await askForSettings(measurement, place.pointId) : null;
     if (settings?.fromPoint) await amendSaved(db, id, { params: { ...measurement.params, ...settings.params } });
   }

@@ -8,7 +8,7 @@ import { isReversed, needsMatching, swapProbes } from '@/measurements/types/delt
 import { pairOf } from '@/measurements/types/deltaT/matching';
 import type { PanelProps } from './panelProps';
 
-/** What the reading calls for, kept in view above the chart. */
+/** Offers Swap if the probes seem reversed, or advises matching them. It sits above the chart, to stay in view. */
 export function DeltaTCorrection({ measurement, result, amend }: PanelProps): ReactElement | null {
   if (isReversed(measurement, result)) {
     return (

@@ -32,7 +32,7 @@ const ADVICE: Record<Counting, string> = {
 const BETWEEN = 'Readings count for no diffuser now.';
 const FULL = `A measurement holds ${MAX_DIFFUSERS} diffusers. Save it and start another for more.`;
 
-/** The list, and during the run the way from one diffuser to the next. */
+/** Lists the measured diffusers and, during the run, has the buttons to finish one and start the next. */
 export function DiffuserPanel({ measurement, result, amend }: PanelProps): ReactElement {
   const format = useFormat();
   const [open, setOpen] = useState<MeasuredDiffuser | 'next' | null>(null);

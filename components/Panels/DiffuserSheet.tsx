@@ -19,11 +19,11 @@ type Props = {
   title: string;
   saveLabel?: string;
   params: DiffuserParams;
-  /** Has an id once it is in the list. */
+  /** A new diffuser has no id yet. */
   entry: DiffuserEntry & { id?: number };
   onSave: (entry: DiffuserEntry) => Promise<void>;
   onClose: () => void;
-  /** Offers to measure it again, after saving. */
+  /** If given, adds a "Measure again" button, which saves and then calls this. */
   onMeasure?: () => Promise<void>;
 };
 

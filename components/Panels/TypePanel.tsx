@@ -12,7 +12,7 @@ const PANELS: Record<Slot, Partial<Record<MeasurementType, ComponentType<PanelPr
   underLiveChart: { deltaT: DeltaTActions },
 };
 
-/** What only one type needs, on the live and the saved screen. */
+/** A measurement type's own controls, if it has any, on the live and the saved screen. */
 export function TypePanel({ slot = 'underValues', ...props }: PanelProps & { slot?: Slot }): ReactElement | null {
   const Panel = PANELS[slot][props.measurement.type];
   return Panel ? <Panel {...props} /> : null;

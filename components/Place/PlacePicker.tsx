@@ -29,7 +29,7 @@ async function readChoices(db: Reader, { siteId, pointId }: PlaceIds): Promise<C
     label: joinParts([customerName, label]),
   }));
   const pointOptions = (siteId ? await listPoints(db, siteId) : []).map(({ id, name }) => ({ value: id, label: name }));
-  // A saved measurement may lie at a place that was deleted since, and the user may have come from a conflict's copy.
+  // The lists omit deleted places and conflict copies, but the current site or point may be one, so add it.
   const [site, point] = [await sites.get(db, siteId), await points.get(db, pointId)];
   if (site?.archived) siteOptions.push({ value: site.id, label: `${site.label} (deleted)` });
   else if (site?.conflictOf) siteOptions.push({ value: site.id, label: `${site.label} (copy)` });

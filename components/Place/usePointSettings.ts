@@ -6,7 +6,7 @@ import type { Params } from '@/types/entities';
 
 type Answer = { params: Params; fromPoint: boolean };
 
-/** Asks whose settings to use, if the chosen point's are not the reading's. */
+/** If the chosen point's settings differ from the measurement's, asks the user which to use. */
 export function usePointSettings(): (reading: Configured, pointId: string | null) => Promise<Answer | null> {
   const { db } = useServices();
   const format = useFormat();

@@ -45,7 +45,7 @@ function PointForm({ point, site }: { point: MeasurementPoint | null; site: Site
   function chooseCategory(chosen: MeasurementPoint['category']): void {
     form.setValue('category', chosen, { shouldDirty: true });
     const usual = POINT_CATEGORIES.find(({ value }) => value === chosen)?.quantity;
-    // Limits that are typed already keep their meaning.
+    // Keep the quantity if a limit is already typed, or that number would change its meaning.
     if (usual && !form.getValues(['limitLow', 'limitHigh']).some(Boolean)) form.setValue('quantity', usual);
   }
 

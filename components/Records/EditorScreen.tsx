@@ -14,7 +14,7 @@ import type { Transaction } from '@/db/database';
 import { useServices } from '@/hooks/useServices';
 import { overwritten } from '@/utils/overwritten';
 
-/** Fields that the user has not touched follow the stored record, so that saving never undoes a sync. */
+/** Unedited fields update when the stored record does, so that saving never undoes a change that sync brought. */
 export function useRecordForm<Texts extends FieldValues, Fields>(
   rules: z.ZodType<Fields, Texts>,
   stored: Texts,

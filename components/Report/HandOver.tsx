@@ -5,7 +5,13 @@ import type { ReportFormat } from '@/types/report';
 import { Progress } from './Progress';
 import type { HandOver } from './useHandOver';
 
-/** The buttons give way to the packing's progress, so that a second one cannot start. */
+const OPTIONS: { value: ReportFormat[]; label: string }[] = [
+  { value: ['pdf'], label: 'PDF' },
+  { value: ['csv'], label: 'CSV' },
+  { value: ['pdf', 'csv'], label: 'Both' },
+];
+
+/** Shows progress instead of the buttons while the ZIP is packed, so that a second hand-over cannot start. */
 export function HandOverBar({ handOver, children }: { handOver: HandOver; children: ReactNode }): ReactElement {
   const { packed, cancel } = handOver;
   return (
@@ -14,12 +20,6 @@ export function HandOverBar({ handOver, children }: { handOver: HandOver; childr
     </ActionBar>
   );
 }
-
-const OPTIONS: { value: ReportFormat[]; label: string }[] = [
-  { value: ['pdf'], label: 'PDF' },
-  { value: ['csv'], label: 'CSV' },
-  { value: ['pdf', 'csv'], label: 'Both' },
-];
 
 type Props = { value: ReportFormat[]; onChange: (formats: ReportFormat[]) => void };
 

@@ -4,7 +4,7 @@ import { ListCard } from '@/components/ui/ListCard';
 import type { Mail } from '@/types/report';
 import { MailSheet } from './MailSheet';
 
-/** `onEdit` gets only what was changed, so that the rest keeps following the report. */
+/** `onEdit` gets only the changed fields, so that the others still update with the report. */
 type Props = { mail: Mail; customerId: string | null; onEdit: (changes: Partial<Mail>) => void };
 
 export function MailCard(props: Props): ReactElement {

@@ -7,7 +7,7 @@ const MAX_IDS_IN_ADDRESS = 50;
 
 const selections: string[][] = [];
 
-/** A long selection stays in memory, and the address only names it. */
+/** The report screen's route. A long list of ids stays in memory, and the route carries only its index. */
 export function reportAddress(ids: string[], revises?: string): Href {
   const chosen = ids.length <= MAX_IDS_IN_ADDRESS ? `ids=${ids.join(',')}` : `selection=${selections.push(ids) - 1}`;
   return `/report?${chosen}${revises ? `&revises=${revises}` : ''}`;
@@ -17,7 +17,7 @@ export function idsInAddress({ ids = '', selection }: { ids?: string; selection?
   return selections[Number(selection)] ?? String(ids).split(',').filter(Boolean);
 }
 
-/** Asked before two customers are mixed. True to drop the selection for this measurement. */
+/** Asked when the user ticks another customer's measurement. True means: replace the selection with that one. */
 export async function confirmOtherCustomer({ customerName, siteLabel }: PlacedMeasurement): Promise<boolean> {
   const choices = [
     { value: false, label: 'Keep my selection', primary: true },

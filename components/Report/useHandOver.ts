@@ -8,7 +8,7 @@ import type { Report, ReportFormat } from '@/types/report';
 import { showOutcome } from './sending';
 
 export interface HandOver {
-  /** How far the share sheet's ZIP is, while it is being written. */
+  /** Progress from 0 to 1 while the share sheet's ZIP is being written, and null otherwise. */
   packed: number | null;
   cancel(): void;
   mail(report: Report): Promise<void>;

@@ -10,7 +10,7 @@ type Props = { report: ReportContent; asked: number; onPress: () => void };
 
 const NAMED = 2;
 
-/** What the report holds, and whatever was asked for but is left out. */
+/** Summarises the report's contents, and warns if any of the `asked` measurements were left out. */
 export function ContentsCard({ report, asked, onPress }: Props): ReactElement {
   const { sections } = report;
   const photos = photosOf(report).length;

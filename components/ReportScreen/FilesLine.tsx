@@ -10,7 +10,7 @@ import { joinParts } from '@/utils/text';
 
 type Props = { files: ReportFiles; issued: Report | null; waitsForPhotos: boolean };
 
-/** The progress of the files, and then their size. */
+/** Shows progress while the report's files are built, then the report's status and their size. */
 export function FilesLine({ files, issued, waitsForPhotos }: Props): ReactElement {
   const { status } = files;
   const standing = issued ? (issued.handedToMailAt === null ? 'Issued' : HANDED) : 'Draft';

@@ -6,7 +6,7 @@ import type { Paper } from '@/types/report';
 import HtmlFrame from './HtmlFrame';
 
 const PIXELS_PER_POINT = 96 / 72;
-// Room beside the page, so that the top of the next one shows too.
+// Zoomed out, the view is this many pages wide, which shrinks a page enough for the top of the next to show.
 const OVERVIEW_WIDTH = 1.2;
 
 export type ZoomProps = { zoomed: boolean; onZoom: (zoomed: boolean) => void };

@@ -45,7 +45,7 @@ export function ReportView({ builder, current, mailEditor, asked, formats, onFor
   const waitsForPhotos = withPdf && needsPhotoChoice(report);
   const files = useReportFiles(settled && !waitsForPhotos ? current : null, formats);
   const problem = !waitsForPhotos && files.status.state === 'failed' ? files.status.problem : null;
-  // A zoomed page takes the controls' room, for as long as there is a page to show.
+  // Zooming hides the controls to make room, so it applies only while there is a PDF page to show.
   const zoomed = wantsZoom && withPdf && !waitsForPhotos && !problem;
   const signed = Object.keys(report.signatures).length > 0;
 
@@ -61,7 +61,7 @@ export function ReportView({ builder, current, mailEditor, asked, formats, onFor
     if (ready) await handOver.share(ready);
   }
 
-  // Photos come first, since choosing them would clear the signatures.
+  // Photos must be chosen before signing, since choosing them afterwards would clear the signatures.
   const sign = (): void => (waitsForPhotos ? onChoose('photos') : setSheet('sign'));
 
   return (
@@ -135,7 +135,7 @@ export function ReportView({ builder, current, mailEditor, asked, formats, onFor
 }
 
 const styles = StyleSheet.create({
-  // Takes over the screen's padding, so that it does not clip the cards' shadows.
+  // Moves the screen's padding inside the scroll view, which would otherwise clip the cards' shadows.
   scroll: { margin: -space.sm },
   content: { flexGrow: 1, gap: space.sm, padding: space.sm, paddingBottom: space.xs },
 });

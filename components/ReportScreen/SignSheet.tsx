@@ -40,7 +40,7 @@ export function SignSheet({ report, onSave, onClose }: Props): ReactElement {
   }
 
   function save(): void {
-    // Not the report's date: one that was issued keeps the day of its issue.
+    // Today's date, not the report's: an issued report keeps its date of issue, and may be signed later.
     const date = longDate(clock.now(), region().timeZone);
     const signatures: Signatures = {};
     for (const { value } of SIGNERS) {

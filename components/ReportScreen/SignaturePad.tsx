@@ -4,7 +4,7 @@ import { Gesture, GestureDetector, GestureHandlerRootView } from 'react-native-g
 import Svg, { Line, Path } from 'react-native-svg';
 import { colors, fieldBox } from '@/components/ui/theme';
 
-/** The box that a path is drawn in, whatever the size of the screen. */
+/** The coordinate space of a signature's path, which is the same on every screen size. */
 export const PAD = { width: 600, height: 300 };
 
 const BASELINE = PAD.height * 0.8;

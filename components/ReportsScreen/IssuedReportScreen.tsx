@@ -30,6 +30,8 @@ import type { Report, ReportFormat, ReportMail } from '@/types/report';
 import { countOf, joinParts } from '@/utils/text';
 import { relativeTime } from '@/utils/time';
 
+const FORMATS: ReportFormat[] = ['pdf', 'csv'];
+
 export function IssuedReportScreen({ id }: { id: string }): ReactElement {
   const query = useStored(['issuedReport', id], async ({ db }) => {
     const report = await reports.get(db, id);
@@ -44,11 +46,9 @@ export function IssuedReportScreen({ id }: { id: string }): ReactElement {
   );
 }
 
-const FORMATS: ReportFormat[] = ['pdf', 'csv'];
-
 type Props = { report: Report; latest: Report; mail: ReportMail };
 
-/** `latest` is the newest revision of the same number, and `mail` is addressed as of now. */
+/** `latest` is the newest revision of this report, and `mail` takes the customer's current address into account. */
 function IssuedReport({ report, latest, mail }: Props): ReactElement {
   const services = useServices();
   const { id, files, handedToMailAt, measurementIds } = report;

@@ -28,7 +28,7 @@ export function ResultsScreen({ place, area, startSelecting }: Props): ReactElem
   const { clock, region } = useServices();
   const { data: customers = [] } = useCustomerChoices();
   const [filters, setFilters] = useState(NO_FILTERS);
-  // A customer who was deleted meanwhile no longer filters.
+  // Ignore the customer filter if that customer has since been deleted.
   const customerId = customers.find(({ id }) => id === filters.customerId)?.id;
   const kinds = area ? definitionsIn(area.id) : DEFINITIONS;
   const filter: MeasurementFilter = {

@@ -8,9 +8,9 @@ import type { PlacedMeasurement } from '@/types/entities';
 import { UserError } from '@/utils/errors';
 
 interface Selection {
-  /** Null while the list is not for choosing. */
+  /** Null while the list is not in selection mode. */
   ticked: ReadonlySet<string> | null;
-  /** Rows that the filter hides, or that were deleted, never reach a report. */
+  /** The ticked ids that still match the filter, so that hidden or deleted rows never reach a report. */
   chosen: string[];
   complete: boolean;
   start(): void;
@@ -19,7 +19,7 @@ interface Selection {
   selectAll(): Promise<void>;
 }
 
-/** Covers all that the filter matches, also the rows that the list has not loaded yet. */
+/** Selects among all the rows that match the filter, including those that the list has not loaded yet. */
 export function useSelection(filter: MeasurementFilter, selecting: boolean): Selection {
   const { db } = useServices();
   const [ticked, setTicked] = useState<ReadonlySet<string> | null>(selecting ? new Set() : null);

@@ -9,7 +9,7 @@ import type { Format } from '@/physics/format';
 import type { MeasurementPoint } from '@/types/entities';
 import { joinParts } from '@/utils/text';
 
-/** "6.2 → 11.8 K · 1½ turns", or "5.0 K in pass 1" while this pass has not been there. */
+/** "6.2 → 11.8 K · 1½ turns", or "5.0 K in pass 1" if this pass has not measured the radiator yet. */
 export function rowText({ before, after }: RoundRow, pass: number, format: Format): string {
   const caveat = before && caveatOf(before);
   const from =

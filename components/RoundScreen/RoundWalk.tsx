@@ -56,7 +56,7 @@ export function RoundWalk({ site, walk, round, records: { radiators, measurement
 
   return (
     <Screen
-      // A new radiator starts at the top, where its reading is.
+      // Remounts for each radiator, which scrolls back to the reading at the top.
       key={round.pointId}
       title={radiators[index]?.name ?? 'Radiator'}
       subtitle={joinParts([index >= 0 && `${index + 1} of ${radiators.length}`, `pass ${round.pass}`, site.label])}

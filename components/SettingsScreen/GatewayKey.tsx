@@ -9,7 +9,7 @@ export function GatewayKey({ address }: { address: string }): ReactElement {
   const { sync } = useServices();
   const [key, setKey] = useState<string | null>(null);
 
-  // Another phone may have made a key, so this always asks.
+  // Always asks first, since this phone cannot know whether another one has made a key that would be replaced.
   async function make(): Promise<void> {
     const confirmed = await ask({
       title: 'Make a new gateway key?',

@@ -7,13 +7,13 @@ type Props = Omit<TextFieldProps, 'value' | 'onChangeText' | 'error'> & {
   onSave: (text: string) => Promise<void>;
 };
 
-/** Saves the trimmed text at every key. After a failed save the text stays, and leaving the field tries again. */
+/** Saves the trimmed text on every keystroke. After a failed save the text stays, and leaving the field retries. */
 export function SavingTextField({ saved, onSave, ...field }: Props): ReactElement {
   const [text, setText] = useState(saved);
   const [error, setError] = useState<string>();
   const [editing, setEditing] = useState(false);
   const [known, setKnown] = useState(saved);
-  // The tab stays mounted while another screen changes the setting.
+  // Pick up a change made on another screen, since the Settings tab stays mounted meanwhile.
   if (saved !== known) {
     setKnown(saved);
     if (!editing) setText(saved);

@@ -31,7 +31,7 @@ const MODES = {
   register: { label: 'Register', rules: registrationSchema.extend({ address }) },
 };
 
-/** Any other refusal, and silence, is about the server. */
+/** The field that shows each HTTP status's error. Other statuses, and no answer at all, go to the address field. */
 const FIELD_OF_STATUS: Partial<Record<number, 'email' | 'password'>> = {
   401: 'password',
   409: 'email',
@@ -53,7 +53,7 @@ function askToUpload({ email, address }: Account, next: Account): Promise<boolea
   });
 }
 
-/** Signing in takes the sheet away with the rest of the signed-out section. */
+/** Needs no `onClose` after signing in, which unmounts the signed-out section and this sheet with it. */
 export function SignInSheet({ last, onClose }: { last: Account | null; onClose: () => void }): ReactElement {
   const { sync } = useServices();
   const [mode, setMode] = useState<keyof typeof MODES>('signIn');

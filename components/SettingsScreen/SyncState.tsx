@@ -32,7 +32,7 @@ export function SyncState({ status, account }: { status: SyncStatus; account: Ac
   const unshown = problems.length - PROBLEMS_SHOWN;
 
   async function syncNow(): Promise<void> {
-    // The banner tells of a failure, and unlike a toast it goes when the connection returns.
+    // A failure needs no toast: the banner shows it, and clears when the connection returns.
     if ((await refetch({ cancelRefetch: false })).isError) return;
     const after = await sync.status();
     if (after.signedIn && after.pending === 0 && after.problems.length === 0) showDone('Everything is synced');

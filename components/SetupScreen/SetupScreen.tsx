@@ -53,7 +53,7 @@ function SetupForm({ type, starting, place, onPlaceChange }: Props): ReactElemen
   const leave = useLeaveGuard(form.dirty || typedValues.dirty);
   const askForSettings = usePointSettings();
 
-  // Only untouched fields follow the point by themselves, and starting would make it forget the others.
+  // Edited fields do not take the point's settings, and Start would save them over those, so ask which to use.
   async function choosePlace(chosen: PlaceIds): Promise<void> {
     const params = form.dirty && definition.pointSettings && chosen.pointId ? form.read() : null;
     onPlaceChange(chosen);

@@ -15,7 +15,7 @@ export function PeriodReportCard({ siteId }: { siteId: string }): ReactElement {
     const { timeZone } = region();
     const { from, to } = spanOf(dates, clock.now(), timeZone);
     const first = from === undefined ? '' : isoDate(from, timeZone);
-    // A span ends where the day after its last begins.
+    // `to` is exclusive: the midnight after the last day.
     const last = to === undefined ? '' : isoDate(to - 1, timeZone);
     router.push(`/report?siteId=${siteId}&from=${first}&to=${last}`);
   }

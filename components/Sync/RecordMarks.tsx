@@ -36,12 +36,12 @@ export function SyncIcon(record: { entity: Entity; id: string }): ReactElement |
   return useSignedIn() ? <StateIcon {...record} /> : null;
 }
 
-/** A copy stays marked after a sign-out. */
+/** Unlike SyncIcon, this also shows while signed out. */
 export function CopyBadge({ conflictOf }: Pick<Stored, 'conflictOf'>): ReactElement | null {
   return conflictOf ? <Badge label={COPY} tone="warning" /> : null;
 }
 
-/** The right end of a record's card. A copy's badge takes the chevron's room. */
+/** The icons at the right of a record's card. On a conflict copy, the badge replaces the chevron. */
 export function RecordMarks({ entity, record: { id, conflictOf } }: { entity: Entity; record: Stored }): ReactElement {
   return (
     <>

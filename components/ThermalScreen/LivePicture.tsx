@@ -15,7 +15,7 @@ import { useThermalImage } from './useThermalImage';
 type Props = {
   imagerId: string;
   view: ThermalView;
-  /** Is kept at the image on show, and null while there is none. */
+  /** Set to the image on screen, so that the parent can save it. Null while there is none. */
   shownRef: RefObject<ThermalImage | null>;
   onSpot: (spot: Pixel) => void;
 };

@@ -13,7 +13,7 @@ import { useThermalImage } from './useThermalImage';
 /** Large digits that changed with every frame could not be read. */
 const EVERY_NTH_FRAME = 4;
 
-/** What is worked out from the markers, whose own readings are in the picture. */
+/** The values computed from the markers. The markers' own temperatures are drawn in the picture. */
 export function LiveValues({ imagerId, view }: { imagerId: string; view: ThermalView }): ReactElement | null {
   const format = useFormat();
   const image = useThermalImage(imagerId, EVERY_NTH_FRAME);

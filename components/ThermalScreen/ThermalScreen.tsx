@@ -21,7 +21,7 @@ import { LiveValues } from './LiveValues';
 import { useThermalView } from './useThermalView';
 import { ViewControls } from './ViewControls';
 
-/** Leaves out the readings, so that they do not draw the screen again. */
+/** Selects the imager without its readings, so that a new reading does not re-render the screen. */
 function connectedImager({ instruments }: RootState): Imager | null {
   const found = instruments.instruments.find(({ kind, state }) => kind === 'thermalImager' && state === 'connected');
   return found ? { id: found.id, name: found.name, serial: found.serial, demo: found.demo } : null;

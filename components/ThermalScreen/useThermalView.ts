@@ -13,7 +13,7 @@ export interface ThermalControls {
   view: ThermalView;
   mould: boolean;
   airTexts: Partial<Record<string, string>>;
-  /** Null unless the mould mode is on and lacks a sound value. */
+  /** Null unless the mould mode is on and the air temperature or humidity is missing or invalid. */
   airErrors: FieldErrors | null;
   setPalette(palette: PaletteName): void;
   setMould(on: boolean): void;

@@ -4,7 +4,7 @@ import { Dialog } from './Dialog';
 import { useTopLayer } from './layers';
 import { useStoreValue } from './store';
 
-/** Opens a dialog for a question, unless one is open already: that one shows it instead. */
+/** Shows the pending `ask` question in a dialog. If another dialog is already open, that one shows it instead. */
 export function AskHost(): ReactElement | null {
   const [question] = useStoreValue(pendingQuestions);
   const top = useTopLayer();

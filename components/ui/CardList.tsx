@@ -47,7 +47,7 @@ export function CardList<T extends { id: string }>(props: FlashListProps<T>): Re
 }
 
 const styles = StyleSheet.create({
-  // The list takes over the screen's padding, so that it does not clip the cards' shadows.
+  // Moves the screen's padding inside the list, which would otherwise clip the cards' shadows.
   frame: { flex: 1, marginHorizontal: -space.sm, marginTop: -space.xs, marginBottom: -space.sm },
   content: { paddingHorizontal: space.sm, paddingVertical: space.xs },
   gap: { height: space.sm },

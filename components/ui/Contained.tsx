@@ -1,7 +1,7 @@
 import { Component, type ReactNode } from 'react';
 
 type Props = {
-  /** What the children show. They get another try when it changes. */
+  /** The data that the children show. After a crash, they are rendered again when it changes. */
   subject: unknown;
   fallback: ReactNode;
   children: ReactNode;
@@ -9,7 +9,7 @@ type Props = {
 
 type State = { subject: unknown; failed: boolean };
 
-/** Keeps one part's crash from taking its screen along. React offers this only to a class. */
+/** An error boundary, so that one part's crash spares the rest of its screen. React requires a class for this. */
 export class Contained extends Component<Props, State> {
   override state: State = { subject: this.props.subject, failed: false };
 

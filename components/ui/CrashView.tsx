@@ -10,7 +10,7 @@ import { colors, column, space } from './theme';
 
 type Props = { error: unknown; retry: () => unknown };
 
-/** Needs no provider, since it also stands in for the root layout. */
+/** Must use no context provider, since it also replaces the root layout when that crashes. */
 export function CrashView({ error, retry }: Props): ReactElement {
   function goHome(): unknown {
     if (router.canDismiss()) router.dismissAll();

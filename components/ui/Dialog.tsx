@@ -11,7 +11,7 @@ import { ToastHost } from './ToastHost';
 import { useCloseOnBack } from './useCloseOnBack';
 import { useScreenFocus } from './useScreenFocus';
 
-// Asked at the start, so that the answer is there for a dialog's first frame.
+// The system's reduce-motion setting is read on import, so that it is known by a dialog's first frame.
 const reduced = createValueStore(false);
 void AccessibilityInfo.isReduceMotionEnabled().then(reduced.set);
 AccessibilityInfo.addEventListener('reduceMotionChanged', reduced.set);
@@ -23,7 +23,7 @@ function useReducedMotion(): boolean {
 /** `asking` marks AskHost's dialog, which has no content but the question. */
 type Props = DialogCardProps & { asking?: boolean };
 
-/** Leaves at once when closed, so that whatever opens next does not wait for an animation. */
+/** Has no closing animation, so that whatever opens next need not wait for one. */
 export function Dialog({ visible, ...props }: Props & { visible: boolean }): ReactElement | null {
   const focused = useScreenFocus();
   return visible && (focused || props.asking) ? <OpenDialog {...props} /> : null;
@@ -35,7 +35,7 @@ function OpenDialog({ asking = false, ...card }: Props): ReactElement | null {
   const slides = !useReducedMotion() && card.placement === 'bottom';
   const inFront = useTopLayer()?.id === id;
   const [pending] = useStoreValue(pendingQuestions);
-  // iOS shows one modal at a time, so the dialog in front lends its own to a question.
+  // iOS shows one modal at a time, so the dialog in front also displays any pending `ask` question.
   const question = inFront ? pending : undefined;
 
   useEffect(() => {

@@ -4,7 +4,7 @@ import { TOUCH } from './theme';
 
 type Props = { style?: StyleProp<ViewStyle>; contentStyle: StyleProp<ViewStyle>; children: ReactNode };
 
-/** Scrolls, and brings the focused field back into view when the keyboard has taken its place. */
+/** A scroll view that brings the focused field back into view when the keyboard covers it. */
 export function FieldScroll({ style, contentStyle, children }: Props): ReactElement {
   const scroll = useRef<ScrollView>(null);
   const content = useRef<View>(null);

@@ -11,7 +11,7 @@ export type FormBinding<Values extends FieldValues, Output> = {
   name: FieldPath<Values>;
 };
 
-/** The props that tie a typed field to its form. */
+/** The props that tie a text or number field to its form. */
 function useTextBinding<Values extends FieldValues, Output>(
   binding: FormBinding<Values, Output>,
 ): Pick<TextFieldProps, 'ref' | 'value' | 'onChangeText' | 'onBlur' | 'error'> {

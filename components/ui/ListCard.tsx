@@ -15,7 +15,7 @@ type Props = {
   right?: ReactNode;
   onPress?: PressHandler;
   onLongPress?: PressHandler;
-  /** Given at all, it makes the card a checkbox for screen readers. */
+  /** If defined, screen readers announce the card as a checkbox. */
   selected?: boolean;
   action?: ReactNode;
 };

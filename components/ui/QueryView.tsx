@@ -30,7 +30,7 @@ type ScreenProps<T> = Omit<Props<T>, 'children'> & {
   children: (data: NonNullable<T>) => ReactElement;
 };
 
-/** For a screen whose header and actions need its data: a plain one stands in until that is there. */
+/** For a screen whose header and actions need the query's data. Shows a plain titled screen until there is data. */
 export function QueryScreen<T>({ title, children, ...view }: ScreenProps<T>): ReactElement {
   const { data } = view.query;
   if (data !== undefined && data !== null) return children(data);

@@ -56,6 +56,6 @@ const styles = StyleSheet.create({
     borderRadius: radius.button,
     backgroundColor: colors.white,
   },
-  // The tick takes its room from the padding, so that choosing moves nothing.
+  // The padding shrinks by the tick's width, so that choosing an option does not shift the layout.
   chosen: { paddingHorizontal: space.sm, boxShadow: `0 0 0 2px ${colors.coral}` },
 });

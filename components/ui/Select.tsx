@@ -26,7 +26,7 @@ const searchKey = (text: string): string => text.replace(/[\s-]/g, '').toLowerCa
 /** "r-410a" finds R410A. */
 const matches = (typed: string, label: string): boolean => searchKey(label).includes(searchKey(typed));
 
-/** The library's own trigger and rows have no roles, so both are drawn here. */
+/** The dropdown library's trigger and rows have no accessibility roles, so this draws its own. */
 export function Select<T>({
   options,
   value,
@@ -69,7 +69,7 @@ export function Select<T>({
     dropdown.current?.open();
   }
 
-  // The second half of a double tap may land on the library's scrim, which closes the list unasked.
+  // The second tap of a double tap may hit the library's backdrop and close the list, so reopen it.
   function outlastDoubleTap(): void {
     if (Date.now() - openedAt.current < DOUBLE_TAP_MS) dropdown.current?.open();
   }
@@ -133,7 +133,7 @@ export function Select<T>({
 
 type Props = { listId: string; label: string; onClose: () => void };
 
-/** Mounted in a Select's open list, to give the library's modal what a Dialog has. */
+/** Mounted inside the open list, to give it a Dialog's accessible name and browser Back handling. */
 function SelectOpened({ listId, label, onClose }: Props): null {
   useCloseOnBack(onClose);
   useEffect(() => nameDialogAround(listId, label), [listId, label]);

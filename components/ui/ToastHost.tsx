@@ -9,7 +9,7 @@ import { useStoreValue } from './store';
 import { colors, radius, shadow, space } from './theme';
 import { latestNotice } from './toast';
 
-// Above a tab bar with an action bar on it, or an action bar of two lines.
+// High enough to clear a tab bar plus an action bar, or an action bar of two lines.
 const CLEARANCE = 136;
 
 const config: ToastConfig = { success: drawToast, error: drawToast };

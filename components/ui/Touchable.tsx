@@ -21,7 +21,7 @@ export type Action = { label: string; onPress: PressHandler };
 type Props = Omit<PressableProps, 'onPress' | 'onLongPress' | 'style' | 'children'> & {
   onPress?: PressHandler;
   onLongPress?: PressHandler;
-  /** For a stepper, where each of several quick taps is meant. */
+  /** Turns off the double-tap guard, for a stepper whose every quick tap should count. */
   repeatable?: boolean;
   style?: StyleProp<ViewStyle>;
   children?: ReactNode | ((pending: boolean) => ReactNode);
@@ -43,8 +43,8 @@ export function Touchable({
   const [pending, setPending] = useState(false);
   const [finished, setFinished] = useState(0);
 
-  // The lock lasts until a press has been drawn. By then a screen that it left has lost focus,
-  // so a double tap opens no route twice, however slow the phone, and no timer is needed.
+  // Unlock only after the render that follows a press. If the press navigated, this screen has lost focus by then,
+  // so a double tap cannot open a route twice, however slow the phone, and no timer is needed.
   useEffect(() => {
     locked.current = false;
   }, [finished]);
@@ -53,7 +53,7 @@ export function Touchable({
     if (locked.current || navigation?.isFocused() === false) return;
     locked.current = true;
     tapFeedback();
-    // A new try must not carry the last one's error on to the next screen.
+    // On a retry, hide the last error's toast, or it would linger on the next screen.
     if (failed.current) hideError();
     failed.current = false;
     try {

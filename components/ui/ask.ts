@@ -41,7 +41,7 @@ export async function confirmDiscard(): Promise<boolean> {
   return (await ask({ title: 'Discard your changes?', message: 'They have not been saved.', choices })) === true;
 }
 
-/** A sync can change a field while it is being typed in. `theirs` is what such fields hold now. */
+/** Asks before overwriting fields that a sync changed while the user typed. `theirs` holds the synced values. */
 export async function confirmReplacing(theirs: string[]): Promise<boolean> {
   if (theirs.length === 0) return true;
   const choices = [

@@ -1,8 +1,8 @@
 import { Platform, type GestureResponderEvent } from 'react-native';
 
-/** From lift to lift, which is slow in gloves. */
+/** The time between the two releases. It is generous, since taps in gloves are slow. */
 export const DOUBLE_TAP_MS = 500;
-// Less than the way from one target's middle to the next one's.
+// In points. Less than the distance between the centres of two neighbouring controls.
 const DOUBLE_TAP_REACH = 32;
 
 let first: { control: string; timestamp: number; pageX: number; pageY: number } | undefined;

@@ -3,7 +3,7 @@ import { createEmitter } from '@/utils/emitter';
 
 type Store<T> = { get: () => T; set: (next: T) => void; subscribe: (listener: () => void) => () => void };
 
-/** One value that plain functions set and components watch: what toasts and questions need. */
+/** A single value that plain functions can set and components can watch. Toasts and questions use it. */
 export function createValueStore<T>(initial: T): Store<T> {
   let value = initial;
   const changes = createEmitter();

@@ -4,7 +4,7 @@ import { createValueStore } from './store';
 
 type Notice = { type: 'success' | 'error'; text: string; until: number };
 
-/** Kept outside the hosts, so that a toast outlives the dialog that raised it. */
+/** Kept outside ToastHost, so that a toast outlives the dialog that raised it. */
 export const latestNotice = createValueStore<Notice | null>(null);
 
 function show(type: Notice['type'], text: string, milliseconds: number): void {

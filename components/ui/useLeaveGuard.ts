@@ -7,7 +7,7 @@ import { useScreenFocus } from './useScreenFocus';
 
 /**
  * Asks before a screen with unsaved changes is left. After saving, navigate through the returned function.
- * While a screen shows a view of its own, every way back calls `stepBack` and the screen stays.
+ * While `stepBack` is given, as for a chooser shown within the screen, going back calls it instead of leaving.
  */
 export function useLeaveGuard(dirty: boolean, stepBack?: () => void): (navigate: () => void) => void {
   const navigation = useNavigation();
@@ -16,7 +16,7 @@ export function useLeaveGuard(dirty: boolean, stepBack?: () => void): (navigate:
   const asking = useRef(false);
   const guarded = dirty || !!stepBack;
 
-  // A screen that was only covered is guarded again when it comes back.
+  // If navigating after a save only covered this screen, guard it again when it regains focus.
   useEffect(() => {
     if (focused) saved.current = false;
   }, [focused]);
