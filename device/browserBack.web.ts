@@ -1,8 +1,8 @@
-/** The last is in front, and alone hears the button. */
+/** Screens first, then overlays. Only the last entry, which is the one in front, gets the back button. */
 let takers: { onBack: () => void }[] = [];
 let undoing: { key: string; onBack: () => void } | null = null;
 
-/** The router obeys the browser's back button without asking the screen, so it is stopped before it acts. */
+/** The router follows the browser's back button without asking the screen, so the navigation is stopped first. */
 export function interceptBrowserBack(level: 'screen' | 'overlay', onBack: () => void): () => void {
   const taker = { onBack };
   takers = level === 'overlay' ? [...takers, taker] : [taker, ...takers];
@@ -26,7 +26,7 @@ function intercept(event: NavigateEvent): void {
     event.preventDefault();
     taker.onBack();
   } else {
-    // A page may refuse only one step back between two touches. Further ones are undone.
+    // A page may cancel only one step back between two touches. Further steps go through, and `undo` reverses them.
     undoing ??= { key: here.key, onBack: taker.onBack };
   }
 }

@@ -1,2 +1,2 @@
-/** Names the dialog around an element, where a library's own modal takes no name. Phones read none. */
+/** Labels the dialog around an element for screen readers, where a library's modal has no prop for it. Web only. */
 export const nameDialogAround: (elementId: string, name: string) => void = () => {};

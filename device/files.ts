@@ -7,7 +7,7 @@ function fileAt(path: string): File {
   return new File(Paths.document, path);
 }
 
-/** The file at a path, with its folder made. */
+/** The file at `path`, after creating its folder. */
 export function prepareFile(path: string): File {
   const file = fileAt(path);
   file.parentDirectory.create({ intermediates: true, idempotent: true });
@@ -19,7 +19,7 @@ function openEmptied(file: File): FileHandle {
   return file.open(FileMode.WriteOnly);
 }
 
-/** Through a handle, since Android's `File.write` stops short on a full disk without an error. */
+/** Writes through a handle, since on a full disk Android's `File.write` truncates without an error. */
 export function writeWhole(file: File, bytes: Uint8Array): void {
   const handle = openEmptied(file);
   try {
@@ -51,7 +51,7 @@ export const files: FileStore = {
     try {
       for (let left = file.size; left > 0; left -= PIECE_BYTES) {
         await visit(handle.readBytes(Math.min(left, PIECE_BYTES)));
-        // These calls are synchronous, so the screen needs a turn to draw progress and take a cancel.
+        // The reads are synchronous, so yield to let the screen draw progress and handle Cancel.
         if (left > PIECE_BYTES) await new Promise((resolve) => setTimeout(resolve));
       }
     } finally {

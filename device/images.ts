@@ -7,9 +7,9 @@ import { prepareFile, writeWhole } from './files';
 import { hasTransparency, layOnWhite } from './transparency';
 
 const FORMATS = { jpeg: SaveFormat.JPEG, png: SaveFormat.PNG };
-// The picker names its copy after the picture's type.
+// The picker's copy has the extension of the picture's format.
 const MAY_BE_TRANSPARENT = /\.(png|gif|webp)$/i;
-/** Pixels are read in JavaScript, so a small copy decides whether the large one has to be. */
+/** Reading pixels in JavaScript is slow, so transparency is looked for in a copy of this size. */
 const SAMPLE_SIDE = 128;
 
 // Both platforms turn a picture upright as they load it, and encode bare pixels, so no metadata survives.

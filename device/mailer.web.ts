@@ -9,7 +9,7 @@ function follow(link: Pick<HTMLAnchorElement, 'href'> & { download?: string }): 
 }
 
 async function openPrintDialog(path: string): Promise<void> {
-  // The frame must outlive the dialog, which not every browser waits for, so the next print removes it.
+  // The frame must outlive the dialog, and not every browser's `print()` blocks, so the next print removes it.
   printFrame?.remove();
   const frame = (printFrame = document.createElement('iframe'));
   frame.sandbox.add('allow-same-origin', 'allow-modals');
@@ -27,7 +27,7 @@ async function handOver({ path, mimeType }: Attachment): Promise<void> {
   else follow({ href: await files.uri(path), download: baseName(path) });
 }
 
-/** A browser cannot attach a file to a mail: the user gets the file, and a mail that is ready for it. */
+/** A browser cannot attach files, so this prints or downloads each one and opens a prefilled mail. */
 export const mailer: Mailer = {
   hasMailApp: async () => true,
   async send({ to, subject, body }, attachments) {

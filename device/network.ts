@@ -1,7 +1,7 @@
 import { addNetworkStateListener } from 'expo-network';
 import type { Stop } from '@/types/device';
 
-/** Also on a change of network. One without internet counts, as the server may stand in the office. */
+/** Fires on connecting and on changing networks, even without internet, since the server may be on the LAN. */
 export function onConnected(listener: () => void): Stop {
   let last = '';
   const subscription = addNetworkStateListener(({ type, isConnected, isInternetReachable }) => {

@@ -8,7 +8,7 @@ function rejectWithheld(cause: unknown): never {
   );
 }
 
-/** The addresses of cached copies of what the user picks. The system's picker needs no permission. */
+/** The URIs of cached copies of the chosen pictures. The system's picker needs no permission. */
 export async function pickPictures(count: 'one' | 'several'): Promise<string[]> {
   const { assets } = await launchImageLibraryAsync({
     mediaTypes: ['images'],

@@ -25,7 +25,7 @@ async function printToBytes(html: string, { width, height, margins }: Paper): Pr
 }
 
 export const printer: Printer | null = {
-  // Android ignores the option and follows the CSS instead.
+  // Android ignores the `margins` option and follows the CSS instead.
   setsMargins: Platform.OS === 'ios',
   print: (html, paper) =>
     new Promise((resolve, reject) => {

@@ -10,16 +10,6 @@ import { openRadioConnection } from './radioConnection';
 
 const ANDROID_12 = 31;
 
-/** iOS asks by itself when the manager is made, and reports a refusal as the radio's state. */
-async function hasRadioPermission(ask: boolean): Promise<boolean> {
-  if (Platform.OS !== 'android') return true;
-  const { BLUETOOTH_SCAN, BLUETOOTH_CONNECT, ACCESS_FINE_LOCATION } = PermissionsAndroid.PERMISSIONS;
-  const needed = Platform.Version >= ANDROID_12 ? [BLUETOOTH_SCAN, BLUETOOTH_CONNECT] : [ACCESS_FINE_LOCATION];
-  if (!ask) return (await Promise.all(needed.map((permission) => PermissionsAndroid.check(permission)))).every(Boolean);
-  const answers = await PermissionsAndroid.requestMultiple(needed);
-  return needed.every((permission) => answers[permission] === PermissionsAndroid.RESULTS.GRANTED);
-}
-
 const STATES: Record<`${State}`, RadioState> = {
   Unknown: 'unknown',
   Resetting: 'unknown',
@@ -35,6 +25,16 @@ const inTurn = createQueue();
 let manager: BleManager | undefined;
 let permitted = false;
 
+/** Always true on iOS, which asks by itself when the BleManager is created and reports a refusal as a radio state. */
+async function hasRadioPermission(ask: boolean): Promise<boolean> {
+  if (Platform.OS !== 'android') return true;
+  const { BLUETOOTH_SCAN, BLUETOOTH_CONNECT, ACCESS_FINE_LOCATION } = PermissionsAndroid.PERMISSIONS;
+  const needed = Platform.Version >= ANDROID_12 ? [BLUETOOTH_SCAN, BLUETOOTH_CONNECT] : [ACCESS_FINE_LOCATION];
+  if (!ask) return (await Promise.all(needed.map((permission) => PermissionsAndroid.check(permission)))).every(Boolean);
+  const answers = await PermissionsAndroid.requestMultiple(needed);
+  return needed.every((permission) => answers[permission] === PermissionsAndroid.RESULTS.GRANTED);
+}
+
 function publish(state: State): void {
   states.emit(permitted ? STATES[state] : 'denied');
 }
@@ -42,7 +42,7 @@ function publish(state: State): void {
 /** Made on first use, because making it is what shows the permission dialog on iOS. */
 function getManager(): BleManager {
   if (manager) return manager;
-  // Release builds on iOS are reported to crash without these two. The hub reconnects by itself.
+  // iOS release builds are reported to crash without these options. Nothing is restored: the hub reconnects.
   manager = new BleManager({ restoreStateIdentifier: 'instruments', restoreStateFunction: () => undefined });
   manager.onStateChange(publish);
   // The user may come back from the phone's settings with the permission given.
@@ -61,7 +61,7 @@ function toAdvertisement(device: Device): Advertisement {
   const serviceData = Object.entries(device.serviceData ?? {});
   return {
     deviceId: device.id,
-    // `name` can be one that the phone cached long ago.
+    // `localName` first, since `name` may be an old one that the phone cached.
     name: device.localName ?? device.name,
     rssi: device.rssi,
     services: device.serviceUUIDs ?? [],

@@ -11,7 +11,7 @@ export function openRadioConnection(manager: BleManager, deviceId: string, onDro
   function close(): void {
     closed = true;
     subscriptions.splice(0).forEach((subscription) => subscription.remove());
-    // It rejects when the device has gone already.
+    // This rejects if the device is already disconnected.
     manager.cancelDeviceConnection(deviceId).catch(() => undefined);
   }
 
@@ -23,7 +23,7 @@ export function openRadioConnection(manager: BleManager, deviceId: string, onDro
     if (Platform.OS === 'android') await connectInTurns(manager, deviceId, () => !closed);
     else await manager.connectToDevice(deviceId);
     if (closed) return close();
-    // Only from here on, since Android's connectToDevice first ends any older connection.
+    // Subscribe only now: Android's connectToDevice first ends any older connection, which would look like a drop.
     subscriptions.push(manager.onDeviceDisconnected(deviceId, drop));
     await manager.discoverAllServicesAndCharacteristicsForDevice(deviceId);
   }

@@ -2,19 +2,19 @@ import { BleErrorCode, type BleError, type BleManager } from 'react-native-ble-p
 import { createQueue } from '@/utils/queue';
 import { SECOND } from '@/utils/time';
 
-/** Ample for a device in range, and three fit into one attempt of 15 s. */
+/** Long enough for a device in range, and three turns fit into the 15 s that a connection attempt may take. */
 const TURN_MS = 4.5 * SECOND;
-/** The attempt's own deadline is a timer, and Android stops those in the background. */
+/** Ends an attempt in the background too, where Android stops the timer of its 15 s deadline. */
 const MAX_TURNS = 4;
-/** The library reports its timeout as either. */
+/** The Bluetooth library reports a timeout with either code. */
 const UNANSWERED = [BleErrorCode.OperationTimedOut, BleErrorCode.OperationCancelled];
 
 const oneAtATime = createQueue();
 const waiting: { deviceId: string; take(): Promise<void> }[] = [];
-/** The devices that did not answer in their last turn, in the order of those turns. */
+/** The devices that did not answer in their last turn, the least recently tried first. */
 const silent = new Set<string>();
 
-/** First a device that is new or answered last time, then the one whose turn is longest ago. */
+/** Devices that are new or answered last time go first, then the silent one that was tried longest ago. */
 async function giveNextTurn(): Promise<void> {
   const order = [...silent];
   waiting.sort((a, b) => order.indexOf(a.deviceId) - order.indexOf(b.deviceId));
@@ -40,7 +40,7 @@ export async function connectInTurns(manager: BleManager, deviceId: string, isWa
       silent.delete(deviceId);
       return true;
     } catch (error) {
-      // A turn that was cut short does not count, or the same device could lose its turn every time.
+      // A cancelled turn does not send the device to the back, or the same one could miss its turn every time.
       if (!isWanted()) throw error;
       silent.delete(deviceId);
       silent.add(deviceId);

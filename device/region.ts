@@ -4,7 +4,7 @@ import { joinParts } from '@/utils/text';
 
 let introduced: string | undefined;
 
-/** On iOS, Hermes refuses some zones' names, such as Asia/Kolkata, until it has met them as the phone's default. */
+/** On iOS, Hermes rejects some zone names, such as Asia/Kolkata, until Intl has resolved them as the default zone. */
 function phoneZone(): string {
   const zone = getCalendars()[0].timeZone ?? 'UTC';
   if (zone !== introduced) Intl.DateTimeFormat().resolvedOptions();

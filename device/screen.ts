@@ -4,6 +4,6 @@ const TAG = 'measurement';
 
 /** Android stops delivering readings once the screen is off. */
 export function keepScreenOn(on: boolean): void {
-  // A browser may refuse, and releasing a lock that was never held fails too. A run then records gaps.
+  // Errors are ignored: a browser may refuse (a run then records gaps), and releasing an unheld lock fails too.
   (on ? activateKeepAwakeAsync(TAG) : deactivateKeepAwake(TAG)).catch(() => undefined);
 }

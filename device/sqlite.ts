@@ -2,7 +2,7 @@ import { openDatabaseAsync } from 'expo-sqlite';
 import type { SqlConnection } from '@/types/device';
 import { UserError } from '@/utils/errors';
 
-// A browser lends the database's files to one tab at a time; every later try in that tab fails as "Invalid VFS state".
+// Only one tab can open the database's files. In a second tab, every try after the first says "Invalid VFS state".
 const HELD_BY_ANOTHER_TAB = /NoModificationAllowedError|Access ?Handle|Invalid VFS state/i;
 
 function explain(cause: unknown): never {

@@ -13,7 +13,7 @@ export function hasTransparency(png: Uint8Array): boolean {
   return readPng(png).rgba.some((level, index) => index % 4 === 3 && level < OPAQUE);
 }
 
-/** The same PNG as it looks on white paper. */
+/** Flattens a PNG onto a white background. */
 export function layOnWhite(png: Uint8Array): Uint8Array {
   const { width, height, rgba } = readPng(png);
   for (let alpha = 3; alpha < rgba.length; alpha += 4) {

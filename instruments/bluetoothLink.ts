@@ -16,7 +16,7 @@ const NOT_ON: Record<Exclude<RadioState, 'on'>, string> = {
   unsupported: 'Bluetooth is not available here.',
 };
 
-/** Longer than the longest pause between two attempts. */
+/** How long a lost broadcaster is still scanned for. It exceeds the longest pause between two connection attempts. */
 const LOOKOUT_MS = 30 * SECOND;
 
 interface Device {
@@ -45,7 +45,7 @@ export function createBluetoothLink(clock: Clock, radio: Radio, drivers: Driver[
     return { id, bleId, kind, model, serial, name: `${model} ${serial.slice(-4)}`, demo: false, channels, actions };
   }
 
-  /** A name comes only with some packets, so a device known by its name or its address may turn up by the other. */
+  /** Only some packets carry the name, so this keeps one id for a device heard both by name and by address. */
   function idOf(driver: Driver, serial: string, bleId: string): string {
     const addressId = instrumentId(driver.model, bleId);
     if (added.has(addressId)) return addressId;
@@ -80,7 +80,7 @@ export function createBluetoothLink(clock: Clock, radio: Radio, drivers: Driver[
     lookouts.delete(id);
   }
 
-  /** Keeps the scan going until the next attempt, so that a rare broadcast does not fall in between. */
+  /** Keeps scanning between two connection attempts, so that an infrequent broadcast is not missed. */
   function keepLookout(id: string): void {
     const release = scan.hold();
     const cancel = clock.after(LOOKOUT_MS, () => stopLookout(id));

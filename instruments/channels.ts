@@ -39,7 +39,7 @@ const LABELS = {
 
 export type ChannelKey = keyof typeof LABELS;
 
-/** Drivers, demos and roles share these keys, so that a role finds its instrument unasked. */
+/** Drivers, demos and roles share these keys, so that a role can be matched to an instrument automatically. */
 export const CHANNELS = Object.fromEntries(
   Object.entries(LABELS).map(([key, [label, quantity]]) => [key, { key, label, quantity }]),
 ) as Record<ChannelKey, Channel>;

@@ -21,7 +21,7 @@ function demo(kind: InstrumentKind, name: string, courses: Partial<Record<Channe
   return { kind, name: `Demo ${name}`, channels };
 }
 
-/** Each plays a sound installation: the manifold, for one, is on an R410A air conditioner. */
+/** Each simulates an installation in good order. The manifold, for example, is on an R410A air conditioner. */
 export const DEMOS: Demo[] = [
   demo('probe', 'flow clamp', { temperature: [ROOM_C, 70.2, 8, 0.03] }),
   demo('probe', 'return clamp', { temperature: [ROOM_C, 50.4, 9, 0.03] }),

@@ -20,10 +20,10 @@ export interface SessionHost {
   onLost(message: string): void;
 }
 
-/** One attempt to reach a device, and the connection that follows. After its end it calls nothing and holds nothing. */
+/** One attempt to reach a device, and the connection that follows. Ending it stops its callbacks, timers and scan. */
 export interface DeviceSession {
   hear(advertisement: Advertisement): void;
-  /** Spares a slow broadcaster the wait for its next packet. The values are not taken, since they have aged. */
+  /** Connects a broadcaster from an earlier packet, without waiting for the next. Its old values are dropped. */
   heardEarlier(advertisement: Advertisement): void;
   perform(action: string): Promise<void>;
   close(): void;
@@ -45,7 +45,7 @@ export function openDeviceSession(host: SessionHost, driver: Driver, deviceId: s
 
   function drop(): void {
     if (closed) return;
-    // The host first, so that it can take over the scan before this lets go of it.
+    // Tell the host before cleaning up, so that it can hold the scan before this session releases it.
     closed = true;
     host.onLost(NO_ANSWER);
     close();
@@ -116,7 +116,7 @@ export function openDeviceSession(host: SessionHost, driver: Driver, deviceId: s
       after(SIGNAL_EVERY_MS, followSignal);
     }
 
-    /** An action may be waiting for a reply or a timer, and neither outlives the session. */
+    /** Rejects if the session ends first, since the reply or timer that the action awaits would then never come. */
     function perform(action: string): Promise<void> {
       return new Promise((resolve, reject) => {
         const cutOff = (): void => reject(new UserError(CUT_OFF));

@@ -18,7 +18,7 @@ export function createImageFeed(
     const feed = { watchers: new Set<Watcher>(), stop: clock.after(0, send) };
     let due = clock.monotonic();
     function send(): void {
-      // A late timer does not slow the pace, and missed frames are not made up for.
+      // A slightly late timer keeps to the schedule. A very late one restarts it, rather than catch up in a burst.
       const now = clock.monotonic();
       due = (now - due < FRAME_MS / 2 ? due : now) + FRAME_MS;
       feed.stop = clock.after(Math.round(due - now), send);

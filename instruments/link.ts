@@ -16,7 +16,7 @@ export interface InstrumentInfo extends Pick<Instrument, 'id' | 'bleId' | 'kind'
   actions: string[];
 }
 
-/** Whatever an instrument has just told; what it leaves out stays as it was. */
+/** An update from an instrument. Fields that it omits keep their previous values. */
 export interface Sample {
   /** By channel key, in stored units. Null is the instrument's own "no reading". */
   values?: Record<string, number | null>;
@@ -25,7 +25,7 @@ export interface Sample {
   firmware?: string;
   /** Null withdraws the notice. */
   notice?: string | null;
-  /** For an instrument that tells its channels only once it is heard. */
+  /** For an instrument whose channels are known only once it has sent data. */
   channels?: InstrumentChannel[];
 }
 
@@ -38,7 +38,7 @@ export type LinkEvent =
   | { type: 'lost'; id: string; message: string };
 
 export interface InstrumentLink {
-  /** The instruments that it can connect to without a scan, given those stored. */
+  /** The instruments that this link can connect to without a scan, given the stored ones. */
   recall(stored: Instrument[]): InstrumentInfo[];
   scan(): Stop;
   /** The outcome arrives as a `connected` or `lost` event. */
@@ -51,7 +51,7 @@ export interface InstrumentLink {
   perform(id: string, action: string): Promise<void>;
 }
 
-/** The same on every phone, unlike a Bluetooth address. */
+/** An id that is the same on every phone, unlike a Bluetooth address. */
 export function instrumentId(model: string, serial: string): string {
   return `${model} ${serial}`.toLowerCase().replace(/[^a-z0-9]+/g, '-');
 }

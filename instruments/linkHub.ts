@@ -17,7 +17,7 @@ export interface LinkHub extends Readings {
   /** Called soon after subscribing, then on changes, at most twice a second. */
   onChange(listener: (snapshot: InstrumentsSnapshot) => void): Stop;
   scan(): Stop;
-  /** Rejects, with a message for the user, if this attempt fails. Once connected, a lost instrument is regained. */
+  /** Rejects, with a message for the user, if this attempt fails. After a success, it reconnects by itself if lost. */
   connect(id: string): Promise<void>;
   disconnect(id: string): Promise<void>;
   perform(id: string, action: string): Promise<void>;
@@ -26,11 +26,11 @@ export interface LinkHub extends Readings {
   rename(id: string, name: string): Promise<void>;
   /** Disconnects it and drops its name. Its calibrations and measurements stay. Refused while a run uses it. */
   forget(id: string): Promise<void>;
-  /** Adds a link's instruments, until stopped. */
+  /** Adds a link's instruments. The returned function removes them. */
   attach(link: InstrumentLink): Stop;
 }
 
-/** The instruments of any links as one list. Known ones and demos connect by themselves. */
+/** Merges the instruments of several links into one list. Remembered ones and demos connect by themselves. */
 export async function createLinkHub(context: Context, initialLinks: InstrumentLink[]): Promise<LinkHub> {
   const { db } = context;
   const readStored = (): Promise<Instrument[]> => instruments.select(db, 'WHERE conflictOf IS NULL ORDER BY name');
@@ -70,7 +70,7 @@ export async function createLinkHub(context: Context, initialLinks: InstrumentLi
     for (const info of link.recall(stored.filter(({ id }) => !tracked.has(id)))) {
       if (tracked.has(info.id)) continue;
       const instrument = track(link, info);
-      // Without an address it is another phone's instrument, and waits to be tapped.
+      // An instrument without an address was synced from another phone, and connects only when tapped.
       if (info.demo || (info.bleId !== null && recordOf(info.id)?.autoConnect)) instrument.resume();
       changes.emit();
     }
@@ -114,7 +114,7 @@ export async function createLinkHub(context: Context, initialLinks: InstrumentLi
   }
 
   initialLinks.forEach(attach);
-  // Samples announce no change, so this small read is rare. One that fails is made good by the next.
+  // Storing samples fires no `onChange`, so this small read is rare. If it fails, the next change repeats it.
   db.onChange(() => void followTable().catch(() => undefined));
 
   return {

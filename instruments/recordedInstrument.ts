@@ -5,7 +5,7 @@ import { SECOND } from '@/utils/time';
 import { instrumentId } from './link';
 import type { ScriptedInstrument } from './localLink';
 
-/** A second, then a value for each channel; null where the instrument sent nothing. */
+/** The seconds since `startsAt`, then a value for each channel; null where the instrument sent nothing. */
 export type RecordedRow = readonly [second: number, ...values: (number | null)[]];
 
 export interface Recording {
@@ -24,7 +24,7 @@ function usualIntervalMs(rows: readonly RecordedRow[]): number {
   return (steps.sort((a, b) => a - b)[Math.floor((steps.length - 1) / 2)] ?? 1) * SECOND;
 }
 
-/** Connect it before starting a run: a row then arrives ahead of the run's sample of the same second. */
+/** Replays a recording. Connect it before starting a run, so that each row arrives before that second is sampled. */
 export function recordedInstrument({
   name,
   serial,

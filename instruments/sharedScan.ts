@@ -2,9 +2,9 @@ import type { Clock, Stop } from '@/types/device';
 import type { Advertisement, Radio } from '@/types/radio';
 import { MINUTE, SECOND } from '@/utils/time';
 
-/** Android quietly demotes a scan that has run for long. */
+/** The scan is restarted this often, since Android silently downgrades one that has run for long. */
 const RENEW_AFTER_MS = 5 * MINUTE;
-/** Android refuses a sixth start within 30 s. */
+/** The wait after a failed scan, since Android refuses a sixth start within 30 s. */
 const RETRY_AFTER_MS = 35 * SECOND;
 
 interface SharedScan {
@@ -12,7 +12,7 @@ interface SharedScan {
   setRadioOn(on: boolean): void;
 }
 
-/** The radio's one scan, which runs while the radio is on and anything holds it. */
+/** Shares the radio's single scan. It runs while the radio is on and any caller of `hold` has not yet released it. */
 export function createSharedScan(
   clock: Clock,
   radio: Radio,

@@ -11,7 +11,7 @@ import type { InstrumentInfo, InstrumentLink, LinkEvent, Sample } from './link';
 const OUT_OF_SIGHT_MS = 30 * SECOND;
 const QUICK_RETRIES = 15;
 
-/** Quick while a run may be waiting for the instrument, then sparing of the battery. */
+/** Retries quickly at first, while a run may be waiting for the instrument, then slowly to save battery. */
 function retryDelayMs(failures: number): number {
   return failures < QUICK_RETRIES ? Math.min(2 ** failures, 5) * SECOND : 20 * SECOND;
 }
@@ -21,14 +21,14 @@ export interface TrackedInstrument {
   link: InstrumentLink;
   handle(event: LinkEvent): void;
   connect(): Promise<void>;
-  /** Connects unasked, and keeps trying. */
+  /** Connects automatically. Unlike `connect`, it keeps retrying if the first attempt fails. */
   resume(): void;
   disconnect(): Promise<void>;
-  /** Takes its row as it now is. One whose row has gone is disconnected. */
+  /** Takes the instrument's current database row, and disconnects if the row was deleted. */
   follow(stored: Instrument | undefined): void;
   release(): void;
   isConnected(): boolean;
-  /** False for a stranger that no scan has seen lately. */
+  /** False for an instrument that is neither stored nor in use, and that no scan has seen lately. */
   isListed(): boolean;
   fresh(channel: string): number | null;
   staleAfterMs(channel: string): number;
@@ -93,7 +93,7 @@ export function trackInstrument(
   function onConnected(): void {
     failures = 0;
     enter('connected');
-    // A full disk must not cost the connection.
+    // Stay connected even if the row cannot be saved, as on a full disk.
     remember().catch((error: unknown) => {
       details = { ...details, notice: `It could not be remembered for next time. ${errorMessage(error)}` };
       changed();
@@ -130,7 +130,7 @@ export function trackInstrument(
         info = { ...info, bleId: event.info.bleId, serial: event.info.serial };
         details = { ...details, rssi: event.rssi };
         seen = momentNow(clock);
-        // Quick retries keep their pace, or a device that refuses would be tried on every advertisement.
+        // Being seen cuts short only a slow retry, or a device that refuses would be tried on every advertisement.
         if (cancelRetry && (failures > QUICK_RETRIES || event.info.bleId === null)) {
           failures = 0;
           attempt();

@@ -4,7 +4,7 @@ import type { Emitter } from '@/utils/emitter';
 
 const PUBLISH_EVERY_MS = 500;
 
-/** Values and signals expire without any event. */
+/** Readings and signal strengths go stale without any event, so a snapshot that has some must be polled. */
 function canExpire({ instruments }: InstrumentsSnapshot): boolean {
   return instruments.some(({ rssi, channels }) => rssi !== null || channels.some(({ value }) => value !== null));
 }

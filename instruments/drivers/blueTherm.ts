@@ -6,6 +6,8 @@ import { viewOf } from './bytes';
 import type { ConnectedDriver, Session } from './driver';
 import { followBattery, readFirmware } from './standardServices';
 
+// The three ETI thermometers at the foot of this file share one protocol, BlueTherm LE.
+
 function address(ending: string): GattAddress {
   const stem = '45544942-4c55-4554-4845-524db87a';
   return { service: `${stem}d700`, characteristic: stem + ending };
@@ -28,7 +30,7 @@ interface BlueThermSettings {
   intervalS: number;
 }
 
-/** A disabled channel is empty, and "no reading" is FF FF FF FF, which is not a number. */
+/** A disabled input sends no bytes, and "no reading" is FF FF FF FF, which decodes as NaN. */
 export function decodeTemperature(bytes: Uint8Array): number | null {
   const value = bytes.length === 4 ? viewOf(bytes).getFloat32(0, true) : NaN;
   return Number.isFinite(value) ? value : null;

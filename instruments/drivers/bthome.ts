@@ -8,7 +8,7 @@ import { DEW_POINT, nameOrAddress, uuid16, type BroadcastDriver } from './driver
 
 const SERVICE = uuid16('fcd2');
 const ENCRYPTED = 'Its broadcasts are encrypted. Switch encryption off in its own app to read it here.';
-/** A lower number that comes later than this means that the sender has restarted. */
+/** A lower packet number is a late arrival within this time of the newest packet, and a sender's restart after it. */
 const LATE_FOR_MS = 30 * SECOND;
 const LATE_BY_AT_MOST = 64;
 const PAYLOADS_PER_NUMBER = 8;
@@ -21,7 +21,7 @@ function valueOf({ objects }: BthomePacket, wanted: BthomeName): number | undefi
   return objects.find(({ name }) => name === wanted)?.value;
 }
 
-/** A kind that comes again in one packet is a further channel. */
+/** A quantity that repeats within one packet gets a numbered channel, such as `airTemperature2`. */
 function readingsOf({ objects }: BthomePacket): { channel: Channel; value: number }[] {
   const counts = new Map<BthomeName, number>();
   return objects.flatMap(({ name, value }) => {
@@ -33,7 +33,7 @@ function readingsOf({ objects }: BthomePacket): { channel: Channel; value: numbe
   });
 }
 
-/** Tells news from repeats and late arrivals. Some senders put different contents under one number. */
+/** Rejects repeated and late packets. Payloads are compared too, since some senders put several under one number. */
 function createNewsFilter(): (number: number, payload: string, now: number) => boolean {
   let newest: { number: number; at: number; payloads: string[] } | undefined;
   return (number, payload, now) => {
@@ -53,7 +53,7 @@ export const bthome: BroadcastDriver = {
   model: 'BTHome sensor',
   kind: 'logger',
   channels: [],
-  // Some sleep for an hour between broadcasts. Their values go stale long before.
+  // Some sensors sleep for an hour between broadcasts. Their values still go stale long before this limit.
   silenceLimitMs: 65 * MINUTE,
 
   identify: (advertisement) => decodeBthome(dataIn(advertisement)) && nameOrAddress(advertisement),

@@ -1,7 +1,7 @@
 import { GRAMS_PER_POUND } from '@/physics/units';
 import { integerAt } from './bytes';
 
-/** A channel's key, or something that the sender tells about itself. */
+/** A channel's key, or a fact about the sender itself, such as its battery level. */
 export type BthomeName =
   | 'packetNumber'
   | 'battery'
@@ -47,7 +47,7 @@ const READ: Record<number, [name: BthomeName, size: number, stepsPerUnit: number
 
 const span = (first: number, last: number): number[] => Array.from({ length: last - first + 1 }, (_, i) => first + i);
 
-/** The IDs to step over, by the size of their value. */
+/** The object IDs that the app does not read, grouped by their value's size in bytes. */
 const SKIPPED = new Map([
   [1, [0x09, ...span(0x0f, 0x11), ...span(0x15, 0x2d), 0x2f, 0x3a, 0x59, 0x60, 0x64, 0x65]],
   [

@@ -7,7 +7,7 @@ import type { InstrumentChannel, Sample } from '../link';
 export const DEW_POINT: Channel = { key: 'dewPoint', label: 'Dew point', quantity: 'temperature' };
 
 export interface DeviceSample extends Sample {
-  /** For a device that tells it only once connected. The instrument's id stays as it is. */
+  /** For a device that reveals its serial number only once connected. The instrument's id does not change. */
   serial?: string;
 }
 
@@ -19,11 +19,11 @@ export interface Session extends Gatt {
 }
 
 interface Model {
-  /** Part of each instrument's id, so it never changes. */
+  /** Part of each instrument's id, so it must never change. */
   model: string;
   kind: InstrumentKind;
   channels: InstrumentChannel[];
-  /** The device counts as lost after sending no value for this long. Leave it out for spot readings. */
+  /** The device counts as lost after sending no value for this long. Omit it if the device sends only spot readings. */
   silenceLimitMs?: number;
   /** The device's serial number, or its `deviceId` if it advertises none, or null if it is not this driver's. */
   identify(advertisement: Advertisement): string | null;
@@ -32,20 +32,23 @@ interface Model {
 export interface ConnectedDriver extends Model {
   /** Settles once the device is set to send, or polling has begun. */
   start(session: Session): Promise<void>;
-  /** By button label. */
+  /** Commands that the user can send, keyed by their button's label. */
   actions?: Record<string, (session: Session) => Promise<void>>;
 }
 
 export interface BroadcastDriver extends Model {
-  /** One for each device. A repeat gives an empty sample: a sign of life, but no new value. `now` is monotonic. */
+  /**
+   * Called once a device. For a repeated packet the decoder returns `{}`: a sign of life, but no new value.
+   * `now` is monotonic.
+   */
   createDecoder(): (advertisement: Advertisement, now: number) => Sample | null;
-  /** Such a device is never lost for its silence. */
+  /** True if the device broadcasts only on events. `silenceLimitMs` then does not apply. */
   sendsOnlyOnEvents?(advertisement: Advertisement): boolean;
 }
 
 export type Driver = ConnectedDriver | BroadcastDriver;
 
-/** For devices that advertise no serial. Only a name like ATC_A1B2C3, which ends in an address, tells two apart. */
+/** A substitute serial number: the name if it is unique by ending in an address (ATC_A1B2C3), else the device ID. */
 export function nameOrAddress({ name, deviceId }: Advertisement): string {
   return name && /[ _-][0-9A-F]{6,12}$/.test(name) ? name : deviceId;
 }

@@ -52,7 +52,7 @@ export const environmentalSensing: ConnectedDriver = {
   identify: identifyByService(uuid16('181a')),
 
   async start(session) {
-    // CO₂ and light are newer than the service, and may be in any other.
+    // Search every service: the CO₂ and light characteristics are newer than this one, and may be listed elsewhere.
     const offered = (await session.characteristics()).filter(({ readable, notifying }) => readable || notifying);
     const sources = Object.entries(LAYOUTS).flatMap(([uuid, { channel }]) => {
       const matches = offered.filter(({ characteristic }) => characteristic === uuid);
@@ -69,7 +69,7 @@ export const environmentalSensing: ConnectedDriver = {
       if (source.notifying) session.monitor(source, (bytes) => take(source.characteristic, bytes));
     }
 
-    // Notified values too, since a steady one may never be sent again.
+    // Polls the notifying characteristics too, since a steady value may never be notified again.
     async function poll(): Promise<void> {
       for (const source of sources) if (source.readable) take(source.characteristic, await session.read(source));
       session.after(POLL_EVERY_MS, poll);

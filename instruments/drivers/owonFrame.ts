@@ -27,7 +27,7 @@ export interface OwonFrame {
   measures: (typeof FUNCTIONS)[number] | null;
   /** Changes with the function, the prefix and the decimal point. */
   range: number;
-  /** Without a prefix. Null is overload. */
+  /** In the base unit, such as A and not mA. Null is overload. */
   value: number | null;
   /** False in the hold, relative, min and max modes. */
   live: boolean;

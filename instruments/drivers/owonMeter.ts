@@ -12,7 +12,7 @@ const AS_THERMOMETER = sentEvery(SECOND, [CHANNELS.temperature]);
 const isCurrent = ({ measures }: OwonFrame): boolean => measures === 'currentAc' || measures === 'currentDc';
 const isTemperature = ({ measures }: OwonFrame): boolean => measures === 'celsius' || measures === 'fahrenheit';
 
-/** Every meter is named "BDM" and tells no serial number, so its Bluetooth ID stands in, and says so. */
+/** Every meter is named "BDM" and has no serial number, so the serial is its Bluetooth ID, labelled as such. */
 function identify({ name, deviceId }: Advertisement): string | null {
   if (name?.trim() !== 'BDM') return null;
   return `none, Bluetooth ID ${deviceId
@@ -28,7 +28,7 @@ function noticeFor(frame: OwonFrame): string | null {
   return frame.lowBattery ? 'The meter’s battery is low.' : null;
 }
 
-/** The meter sends a wild reading as its range changes, so one counts only between two others of its range. */
+/** The meter sends a wild value when its range changes, so a frame counts only if both neighbours share its range. */
 function settledValue([before, frame, after]: OwonFrame[]): number | null {
   if (!frame || ![before, frame, after].every((each) => each?.live && each.range === frame.range)) return null;
   if (frame.value === null || frame.measures !== 'fahrenheit') return frame.value;

@@ -21,7 +21,7 @@ function ruuviDriver(model: RuuviMeasurement['model'], channels: Channel[]): Bro
   return {
     model,
     kind: 'logger',
-    // Allows for the broadcasts that a phone misses.
+    // Longer than the sensor's real interval, to allow for the broadcasts that a phone misses.
     channels: sentEvery(10 * SECOND, channels),
     silenceLimitMs: MINUTE,
 
@@ -43,6 +43,6 @@ function ruuviDriver(model: RuuviMeasurement['model'], channels: Channel[]): Bro
   };
 }
 
-/** Written from the maker's examples; neither has run against a real sensor. */
+/** Both Ruuvi drivers are written from the maker's examples; neither has run against a real sensor. */
 export const ruuviTag = ruuviDriver('RuuviTag', CLIMATE);
 export const ruuviAir = ruuviDriver('Ruuvi Air', [...CLIMATE, CHANNELS.co2, CHANNELS.illuminance]);

@@ -10,9 +10,9 @@ export interface RuuviMeasurement {
   serial: string | null;
   /** By channel key, in stored units. */
   values: Record<string, number | null>;
-  /** The format tells no percentage, and the Ruuvi Air has no battery. */
+  /** In volts, since the format has no percentage. Null for the Ruuvi Air, which has no battery. */
   batteryVolts: number | null;
-  /** The same in each repeat of a measurement. */
+  /** Stays the same when a measurement is broadcast again, which is how repeats are recognised. */
   sequence: number | null;
   calibrating: boolean;
 }

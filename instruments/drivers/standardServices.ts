@@ -35,7 +35,7 @@ export async function readFirmware(session: Session): Promise<void> {
 /** Serial, firmware and battery, as far as the device has them. */
 export async function readAbout(session: Session): Promise<void> {
   const serial = await readText(session, SERIAL);
-  // Some devices hold a stand-in here, such as the words "Serial Number" or only zeros.
+  // Some devices hold a placeholder here, such as the words "Serial Number" or only zeros.
   if (/[1-9]/.test(serial)) session.report({ serial });
   await readFirmware(session);
   await followBattery(session);
@@ -45,7 +45,7 @@ export function identifyByService(service: string): ConnectedDriver['identify'] 
   return (advertisement) => (advertisement.services.includes(service) ? nameOrAddress(advertisement) : null);
 }
 
-/** Listens to those that the device has, since listening to a missing one drops the connection. */
+/** Monitors only the `wanted` characteristics that the device has, since a missing one would drop the connection. */
 export async function monitorOffered(
   session: Session,
   wanted: string[],

@@ -6,11 +6,11 @@ import { decodeDocument, decodePieceCount } from './testo300Document';
 
 const MTU = 512;
 const PAUSE_MS = SECOND;
-/** A round can fail by chance, when the analyser renews its document between two pieces. */
+/** A single poll can fail by chance, when the analyser rewrites its document between the reads of two pieces. */
 const FAILED_ROUNDS_BEFORE_NOTICE = 3;
 const UNREADABLE = 'The analyser sends no readable values. Open a flue gas measurement on it.';
 
-/** Slot 0 holds the count, and the pieces follow it. */
+/** The analyser splits a JSON document over characteristics: slot 0 holds the number of pieces, the rest the pieces. */
 function slot(index: number): GattAddress {
   return { service: uuid16('2000'), characteristic: uuid16((0x3000 + index).toString(16)) };
 }
@@ -23,13 +23,13 @@ async function readPieces(session: Pick<Session, 'read'>): Promise<Uint8Array[]>
 }
 
 /**
- * The flue gas analyser, mirrored and never written to: a write could start or stop its measurement.
+ * The flue gas analyser. It is only read, since a write could start or stop its measurement.
  * Written from the maker's examples; it has not run against a real one.
  */
 export const testo300: ConnectedDriver = {
   model: 'testo 300',
   kind: 'flueGas',
-  // The pause and the reading of up to 25 pieces.
+  // One poll takes about this long: the pause, then the reads of up to 25 pieces.
   channels: sentEvery(3 * SECOND, FLUE_GAS_CHANNELS),
   silenceLimitMs: 30 * SECOND,
   identify: ({ name }) => /^testo 300 (\S*\d\S*)\s*$/i.exec(name ?? '')?.[1] ?? null,

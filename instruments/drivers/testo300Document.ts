@@ -18,7 +18,7 @@ const MILLIBAR: UnitTable = new Map([
   ['UNIT_PA', 100],
 ]);
 
-// By xmlid, never by name: "AT" is the air in English and the flue gas in German.
+// Channels are matched by xmlid, since names are translated: "AT" is the air in English and the flue gas in German.
 const SOURCES: [key: ChannelKey, xmlid: string, units: UnitTable][] = [
   ['flueTemperature', 'T_Flue', CELSIUS],
   ['combustionAir', 'T_Air', CELSIUS],
@@ -41,7 +41,7 @@ const channelSchema = z.object({
   unit: identified.catch({ xmlid: '' }),
   values: z.array(z.unknown()),
 });
-// A channel of another shape costs only itself.
+// A malformed channel becomes null, so that the others are still read.
 const documentSchema = z.object({ channels: z.array(channelSchema.nullable().catch(null)) });
 
 /** The number of pieces, sent as decimal text. */
@@ -66,7 +66,7 @@ function shownValue(values: unknown[]): number | null {
   return DASHES.test(data.description ?? '') || NO_VALUE_STATUS.test(data.status ?? '') ? null : data.value;
 }
 
-/** Gives every channel, so that one left out of the document loses its old value. Null if it does not parse. */
+/** Null if the document does not parse. A channel that it lacks is reported as null, to clear the old value. */
 export function decodeDocument(pieces: Uint8Array[]): Required<Pick<Sample, 'values' | 'notice'>> | null {
   const { data } = documentSchema.safeParse(parseJson(pieces));
   if (!data) return null;

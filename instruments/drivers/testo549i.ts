@@ -6,7 +6,7 @@ import { encodeString, OPCODE } from './testoFrames';
 import { greetProbe, openProbe, probeSerial, type SendCommand } from './testoProbe';
 
 const PASCALS_PER_BAR = 100_000;
-/** More than drift: zeroing a probe on a charged or evacuated line would shift every later reading. */
+/** A larger offset is real pressure, not drift. Zeroing on a charged or evacuated line would shift later readings. */
 const MAX_ZERO_OFFSET_BAR = 0.5;
 
 const probes = new WeakMap<Session, { send: SendCommand; bar: number | null }>();

@@ -54,7 +54,7 @@ export function decodeString(payload: Uint8Array): { text: string; rest: Uint8Ar
   return { text: String.fromCharCode(...payload.subarray(4, end)), rest: payload.subarray(end) };
 }
 
-/** A pushed value under the probe's own name for it; null is "no reading". */
+/** Decodes a reading that the probe sent unasked. `name` is the probe's own, and a null value is "no reading". */
 export function decodeReading({ opcode, payload }: TestoFrame): { name: string; value: number | null } | null {
   const named = opcode === OPCODE.reading ? decodeString(payload) : null;
   if (!named) return null;

@@ -15,10 +15,10 @@ import {
 const COMMANDS = { service: uuid16('fff0'), characteristic: uuid16('fff1') };
 const STREAM = { service: uuid16('fff0'), characteristic: uuid16('fff2') };
 const WRITE_SIZE = 20;
-/** Pushed frames carry this number, so commands stay below it. */
+/** The sequence number of frames that the probe sends unasked. Commands are numbered below it. */
 const PUSHED_SEQ = 0x80;
 
-/** Resolves with the reply's payload, or with null after a second: other clients go on without one too. */
+/** Resolves with the reply's payload, or null after a second. Other known clients also carry on without a reply. */
 export type SendCommand = (opcode: number, payload?: number[], seq?: number) => Promise<Uint8Array | null>;
 
 /** Other makers use the same service, so a probe is known by its name, such as "T115i SN:12345678". */
