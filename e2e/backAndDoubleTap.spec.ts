@@ -4,7 +4,7 @@ import { measureTyped } from './support/measure';
 
 const DISCARD = 'Discard your changes?';
 
-/** The browser's button. It does not wait for a page, since the app may refuse to leave. */
+/** Presses the browser's back button. It waits for no navigation, since the app may refuse to leave. */
 async function browserBack(page) {
   const browser = await page.context().newCDPSession(page);
   const { currentIndex, entries } = await browser.send('Page.getNavigationHistory');

@@ -12,7 +12,7 @@ const ROUTE_FILES = readdirSync('app', { recursive: true, encoding: 'utf8' }).fi
   (file) => file.endsWith('.tsx') && !file.endsWith('_layout.tsx'),
 );
 
-/** As the router does, it prefers a fixed name to a parameter. */
+/** The route file that serves a URL. Like the router, it prefers a fixed name to a parameter. */
 function routeFileOf(url: string) {
   const path = new URL(url).pathname;
   const addressOf = (file: string) => `/${file.replace(/\(\w+\)\/|\/?index\.tsx$|\.tsx$/g, '')}`;
@@ -28,7 +28,7 @@ test('every screen passes axe, names its controls, has 48 px targets and fits 36
   const visited = new Set<string>();
   const lastId = () => new URL(page.url()).pathname.split('/').at(-1);
 
-  /** Waits for what marks the screen, by its button's name or any locator, and checks it. */
+  /** Waits for `mark`, a button's name or a locator that identifies the screen, then audits the screen. */
   async function check(mark) {
     await expect(typeof mark === 'string' ? button(page, mark) : mark).toBeVisible();
     visited.add(routeFileOf(page.url()));

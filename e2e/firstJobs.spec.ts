@@ -26,7 +26,7 @@ test('a site in feet, a gas pressure measured there, and the area’s own result
   await expect(headline(page)).toContainText(/\d inH₂O/);
   await press(page, 'Take pressure');
   await expect(shown(page, 'With the burner on, take the flow pressure.')).toBeVisible();
-  // Sooner, the second press would be a double tap.
+  // Wait, or the second press would be ignored as a double tap.
   await page.clock.runFor(3000);
   await expect(button(page, 'Take pressure')).toHaveAttribute('aria-busy', 'false');
   await press(page, 'Take pressure');

@@ -58,7 +58,7 @@ test('acceptance 4: a drop from 30 to 29.7 bar in 10 min fails, with a curve', a
   await expect(headline(page)).toContainText('0.30 bar');
   await expect(shown(page, 'Gauge pressure bar')).toBeVisible();
 
-  // A shorter duration would judge only the part before the drop.
+  // The duration cannot be changed afterwards: a shorter one would judge only the part before the drop.
   await press(page, 'Change parameters');
   await expect(page.getByRole('textbox', { name: 'Allowed drop' })).toBeVisible();
   await expect(page.getByRole('textbox', { name: 'Duration' })).toBeHidden();

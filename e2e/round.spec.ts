@@ -35,9 +35,9 @@ async function moveClamps(page, deltaK) {
 }
 
 async function settle(page) {
-  // Skipped time queues its writes at once, and a screen that is still loading would wait behind them.
+  // Let the screen load first: skipping time queues many writes at once, and its reads would wait behind them.
   await expect(headline(page)).toBeVisible();
-  // The demo reaches its new value within 5 s, and a radiator's window is 30 s.
+  // A radiator is steady after 30 s. The rest is a margin for the demo's new value to arrive.
   await page.clock.runFor(36_000);
   await expect(async () => {
     if (!(await shown(page, 'Steady').isVisible())) await page.clock.runFor(10_000);
@@ -47,7 +47,7 @@ async function settle(page) {
 
 async function reloadAndLoseProbe(page) {
   await page.clock.runFor(5_000);
-  // The turns show once they are stored, and so are the samples before them. A run with none would be dropped.
+  // A run with no stored samples is dropped on reload. Once the turns show, the earlier samples are stored too.
   await press(page, 'A whole turn more');
   await expect(page.getByTestId('turns')).toContainText('1 turn');
   await page.reload();

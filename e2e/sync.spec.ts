@@ -8,7 +8,7 @@ import { createCustomer, createSite } from './support/records';
 
 const preview = (page: Page) => page.frameLocator('iframe[title="Report preview"]');
 
-/** From Results: the report's text, less the number that each phone draws for itself, and its photo. */
+/** Starts on Results. Returns the report's photo, and its text without the number, which differs on each phone. */
 async function readReport(page: Page) {
   await card(page, '20.0 K').click();
   await press(page, 'Report');
@@ -18,7 +18,7 @@ async function readReport(page: Page) {
   return { text, photo: await photo.getAttribute('src') };
 }
 
-/** From Results and back. */
+/** Starts and ends on Results. */
 async function comment(page: Page, text: string) {
   await card(page, '20.0 K').click();
   await card(page, 'Add a comment').click();

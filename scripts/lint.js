@@ -7,7 +7,7 @@ async function lint() {
   const suspects = (await cached.lintFiles('.')).filter(hasProblems).map(({ filePath }) => filePath);
   if (suspects.length === 0) return;
 
-  // The cache still blames a file for a cycle or a missing import that was mended in another file.
+  // Recheck without the cache, which still reports a cycle or missing import that was fixed in another file.
   const fresh = new ESLint();
   const faults = (await fresh.lintFiles(suspects)).filter(hasProblems);
   if (faults.length === 0) return;

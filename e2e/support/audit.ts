@@ -2,7 +2,7 @@ import AxeBuilder from '@axe-core/playwright';
 import type { Page } from '@playwright/test';
 import { expect } from './app';
 
-/** Runs in the page, on the dialog in front or else on the screen. */
+/** Lists unnamed, undersized and cut-off controls in the front dialog, or else on the screen. Runs in the page. */
 function layoutFaults() {
   const TARGET = 48;
   const roles = ['button', 'link', 'tab', 'radio', 'checkbox', 'switch', 'combobox', 'slider'];
@@ -16,7 +16,7 @@ function layoutFaults() {
   const faults: string[] = [];
   for (const control of [...front.querySelectorAll(controls.join())].filter(inView)) {
     const { width, height } = control.getBoundingClientRect();
-    // An icon is a private-use letter, which names nothing.
+    // An icon is a private-use character, which does not count as a name.
     if (!/[\p{L}\p{N}%]/u.test(nameOf(control))) faults.push(`no name: ${control.outerHTML.slice(0, 200)}`);
     if (Math.round(Math.min(width, height)) < TARGET) faults.push(`${width} × ${height} px: ${nameOf(control)}`);
   }
@@ -31,7 +31,7 @@ function layoutFaults() {
 /** Checks what is on show: axe's serious and critical findings, names, target sizes and width. */
 export async function audit(page: Page, what: string) {
   await expect(page.getByRole('progressbar')).toHaveCount(0);
-  // Contrast is wrong while anything fades.
+  // Wait for fades to end, or axe would measure the wrong contrast.
   await page.waitForFunction(() =>
     [...document.querySelectorAll<HTMLElement>('[style*=opacity]:has([role=heading], [role=status])')].every(
       ({ style }) => style.opacity === '1',

@@ -6,7 +6,7 @@ import { button, fill, press, shown } from './controls';
 export const EMAIL = 'engineer@example.com';
 const PASSWORD = 'sample password';
 
-/** Adds a real server of the test's own, by its address, and a second phone: a browser profile that shares nothing. */
+/** Adds two fixtures: `server`, the address of a new sync server, and `secondPhone`, a separate browser profile. */
 export const test = base.extend<{ server: string; secondPhone: Page }>({
   // eslint-disable-next-line no-empty-pattern -- Playwright reads a fixture’s needs from this pattern.
   server: async ({}, runTest) => {
@@ -35,7 +35,7 @@ export async function signIn(page: Page, server: string, action: 'Register' | 'S
   await expect(shown(page, /^Last sync today/)).toBeVisible();
 }
 
-/** From Settings. */
+/** Starts and ends on Settings. */
 export async function syncNow(page: Page) {
   await press(page, 'Sync now');
   await expect(button(page, 'Sync now')).toHaveAttribute('aria-busy', 'false');

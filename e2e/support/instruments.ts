@@ -5,7 +5,8 @@ export const RETURN_CLAMP = 'Demo return clamp';
 
 export const instrumentCard = (page: Page, name: string) => page.getByRole('group', { name, exact: true });
 
-/** Every helper here starts from a screen that shows the tabs, and ends on Instruments. */
+// Every helper below starts from a screen that shows the tabs, and ends on Instruments.
+
 async function openInstruments(page: Page) {
   await page.getByRole('tab', { name: 'Instruments' }).click();
 }
@@ -36,7 +37,7 @@ export async function reviveDemo(page: Page, name: string) {
   await expectState(page, name, 'Connected');
 }
 
-/** `value` is in the units shown. The reading is there, give or take its noise, about five seconds later. */
+/** `value` is in the units shown. The demo sends it, without noise, from its next reading. */
 export async function setDemoValue(page: Page, name: string, value: number | string, channel = 'Temperature') {
   await press(page, name, 'Set value');
   const field = page.getByRole('textbox', { name: channel });

@@ -8,7 +8,7 @@ export async function stopAndSave(page: Page) {
   await expect(button(page, 'Delete measurement')).toBeVisible();
 }
 
-/** From Home to the saved measurement's screen. */
+/** Saves a delta T with typed values. Starts on Home and ends on the saved measurement. */
 export async function measureTyped(page: Page, { flow, ret, site }: { flow: string; ret: string; site?: string }) {
   await button(page, 'Delta T').click();
   for (const [role, value] of [

@@ -10,7 +10,7 @@ export async function createCustomer(page: Page, name: string, texts: Record<str
   await expect(page.getByRole('heading', { name })).toBeVisible();
 }
 
-/** From the customer's screen to the new site's. */
+/** Starts on the customer's screen and ends on the new site's. */
 export async function createSite(page: Page, label: string, refrigerant?: string) {
   await press(page, 'Add site');
   await fill(page, { Label: label });

@@ -13,7 +13,7 @@ export interface NodeContext extends Context {
 }
 
 interface Options {
-  /** Stands for the document folder. */
+  /** The folder to use as the phone's document folder. */
   folder: string;
   start: number;
   region: Region;

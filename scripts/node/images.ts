@@ -3,9 +3,9 @@ import sharp from 'sharp';
 import type { FileStore, Images } from '@/types/device';
 import { rejectUnreadable } from '@/utils/pictures';
 
-/** Takes `file://` addresses, as a phone does. */
+/** Takes `file://` URIs, as a phone does. */
 export function createNodeImages(files: FileStore): Images {
-  // The cache would answer for a path whose file has changed or gone.
+  // sharp's cache would return old data for a path whose file has changed or gone.
   sharp.cache(false);
   return {
     async convert(uri, path, { maxSide, format, quality }) {

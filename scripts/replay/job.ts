@@ -14,7 +14,7 @@ const SYSTEMS = [
   'airCooling',
 ] as const;
 
-/** Text that the given function takes without throwing. */
+/** A schema for text that `attempt` accepts without throwing. */
 function acceptedBy(attempt: (text: string) => unknown, message: string): z.ZodString {
   return z.string().refine((text) => {
     try {
@@ -32,7 +32,7 @@ function oneOf<const T extends string>(options: readonly T[]): z.ZodType<T> {
   return z.string().transform(spelled).pipe(z.enum(options));
 }
 
-/** Exporters write null for a field that they leave out. */
+/** Accepts null too, which exporting programs write for a field that they leave out. */
 function optional<T>(schema: z.ZodType<T>): z.ZodType<T | undefined> {
   return schema.nullish().transform((value) => value ?? undefined);
 }
@@ -74,7 +74,7 @@ const measurementFields = z.strictObject({
   readings,
 });
 
-// A heat output is never worked out from a guessed liquid.
+// With a flow rate, a glycol needs both its kind and its share, so that heat output never rests on a guess.
 const measurement = measurementFields
   .refine(({ fluid, percentByVolume, litresPerMinute }) => !litresPerMinute || !percentByVolume || fluid, {
     path: ['fluid'],
@@ -109,7 +109,7 @@ export function fieldError(path: PropertyKey[], message: string): UserError {
   return new UserError(`${z.core.toDotPath(path) || 'The job'}: ${message}`);
 }
 
-/** Photos are looked for in `folder`, and come back with their whole path. */
+/** Validates a job, and resolves its photos' paths against `folder`. */
 export function parseJob(json: unknown, folder: string): Job {
   const parsed = job.safeParse(json);
   if (!parsed.success) {

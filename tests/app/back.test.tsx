@@ -17,7 +17,7 @@ async function press(name, role) {
   await act(async () => fireEvent.press(control));
 }
 
-/** Android's button, which an open modal takes for itself. iOS has the header's arrow and the dialog's cross. */
+/** Presses Android's back button, which goes to an open modal first, or on iOS the header's Back or dialog's Close. */
 async function goBack() {
   const modal = screen.UNSAFE_queryAllByType(Modal).at(-1);
   if (Platform.OS === 'ios') await press(modal ? 'Close' : 'Back');

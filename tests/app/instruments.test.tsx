@@ -13,7 +13,7 @@ const mockPhone = { app: undefined, stops: [] };
 
 jest.mock('react-native-ble-plx', () => jest.requireActual('@/tests/support/fakeBle'));
 jest.mock('expo-keep-awake', () => ({ activateKeepAwakeAsync: async () => {}, deactivateKeepAwake: async () => {} }));
-// The app and its radio outlive a test, so these two let a test quit the app and start it again.
+// The app and its radio are singletons, so these two mocks let a test quit the app and start it again.
 jest.mock('@/startup/openApp', () => ({
   openApp: () => (mockPhone.app ??= jest.requireActual('@/startup/boot').boot()),
 }));

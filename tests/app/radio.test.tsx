@@ -11,7 +11,7 @@ const ID = 'testo-115i-10000001';
 const settle = () => new Promise((resolve) => setImmediate(resolve));
 const stops: (() => void)[] = [];
 
-/** The phone's radio outlives each test, so the hubs of earlier tests must stop hearing it. */
+/** The radio is a singleton, so this records its listeners, to unsubscribe each test's hub afterwards. */
 const phoneRadio: typeof radio = {
   ...radio,
   onState(listener) {

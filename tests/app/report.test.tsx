@@ -267,7 +267,7 @@ async function sendTo(address) {
 test('a report goes again to the typed address, or to the customer’s once that is corrected', async () => {
   const boot = jest.spyOn(booting, 'boot');
   const { saved } = await openReport();
-  // Screens follow only the running app's own connection.
+  // Screens refresh only after writes through the running app's own `db`.
   const { db } = (await boot.mock.results.at(-1).value).services;
   const correct = (email) => act(() => db.write((tx) => customers.update(tx, 'c', { email })));
   await typeMail(/customer@example\.com/, { To: 'typed@example.com' });

@@ -75,7 +75,7 @@ test('twenty photos of 4 MB and a logo make at most 5 MB', async () => {
   const original = await noiseJpeg(2400, 1800);
   expect(original.length).toBeGreaterThan(4e6);
   for (const id of [...ids, ...ids]) await addPhoto(context, id, addressOf(original));
-  // The most that the app's limits let through: 190 kB a photo, and a logo of noise. Bytes after a JPEG's end are kept.
+  // The worst case allowed: a logo of noise, and 190 kB a photo. Padding after a JPEG's end stays in the PDF.
   for (const [index, { path }] of photosOf(await content()).entries()) {
     const copy = await context.files.read(path);
     await context.files.write(path, Buffer.concat([copy, Buffer.alloc(190_000 - copy.length, index)]));

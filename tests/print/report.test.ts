@@ -54,7 +54,7 @@ test('page one has the revision, remarks, the calibration in force and the signa
     note: '',
   };
   await context.db.write(async (tx) => {
-    // The second is stored at noon of the day measured, after the run.
+    // The second calibration is at noon on the day measured, which is after the run.
     for (const day of ['2025-09-01', '2027-01-06T11:00Z', '2027-02-01'])
       await calibrations.save(tx, { ...calibration, id: day, doneAt: Date.parse(day) });
   });
@@ -107,7 +107,7 @@ test('when the clocks go back during a run, each row has its zone', async () => 
 
 test('a 24-hour run is no longer than a 5-minute one', async () => {
   const pageCounts = [];
-  // A row every 30 s, and every 3 hours.
+  // The table has a row every 30 s for the short run, and every 3 hours for the long one.
   for (const [readings, rows] of [
     [warmUp(300, 1), 11],
     [warmUp(86_400, 10), 9],

@@ -19,7 +19,7 @@ test('every CoolProp dew or frost point is met', () => {
   expect(missed).toEqual([]);
 });
 
-// The file's own tolerance is for an iterated solution, and says that Stull's formula cannot meet it.
+// The reference file's tolerance is for an iterated solution, and the file says that Stull's formula cannot meet it.
 test('Stull’s wet bulb, where it is given, is within 1.2 K of CoolProp', () => {
   const given = humidAir.filter((air) => wetBulb(air.tempC, rhOf(air)) !== null);
   expect(given.length).toBeGreaterThan(120);

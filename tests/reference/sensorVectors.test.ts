@@ -12,7 +12,7 @@ import { readShared } from '@/tests/support/reference';
 type Values = Record<string, number | null | undefined>;
 type Vector = { protocol: string; hex: string; characteristic: string; expected: Values };
 
-/** Each name in the vectors, with the app's name and its units per unit of the vectors. */
+/** Maps a field of the vectors to the app's key, and to the factor that converts it to the app's unit. */
 const NAMES: Record<string, [string, number]> = {
   temperature_C: ['airTemperature', 1],
   temperature_2_C: ['airTemperature2', 1],

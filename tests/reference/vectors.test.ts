@@ -19,11 +19,11 @@ const bytesOf = (hex: string) => Uint8Array.from(Buffer.from(hex, 'hex'));
 const piecesOf = ({ hex, chunks = [hex] }: Vector) => chunks.map(bytesOf);
 const vectorsOf = (wanted: string) => vectors.filter(({ protocol }) => protocol === wanted);
 
-/** Equal to the digits that the vector gives. */
+/** Matches a number to as many decimals as the vector gives. */
 const about = (value: unknown) =>
   value === null ? null : expect.closeTo(Number(value), String(value).split('.')[1]?.length ?? 4);
 
-// Each vector of a protocol reaches an assertion: one of an unforeseen shape fails in the last branch.
+// No vector is skipped silently: one of an unforeseen shape fails in the last branch.
 
 test.each(vectorsOf('testo-smart-probe'))('testo Smart Probe $hex', (vector) => {
   const { hex, expected } = vector;

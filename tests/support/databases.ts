@@ -3,7 +3,7 @@ import { startPostgres } from './postgres';
 import { tempFolder } from './tempFolder';
 
 export interface TestDatabase {
-  /** The server's settings for it. */
+  /** The environment variables that point a server at this database. */
   env: Pick<Settings, 'DATA_DIR'> & Record<string, string>;
   stop(): Promise<void>;
 }

@@ -18,7 +18,7 @@ export const advertised = (name: string | null, deviceId = 'AA:BB:CC:DD:EE:01'):
 });
 
 interface Device {
-  /** By short ID. A test may change them as it goes. */
+  /** What each characteristic reads as, by short ID. A test may change these while it runs. */
   reads?: Record<string, Uint8Array>;
   /** The notification that answers a write, if any. */
   answer?(written: Uint8Array): [id: string, bytes: Uint8Array] | undefined;

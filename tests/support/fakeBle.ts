@@ -102,7 +102,7 @@ function bringInRange<D extends SimulatedDevice>(serial: string, device: D): Per
   return peripheral;
 }
 
-/** What a test does to the world around the phone. */
+/** A test's controls for the simulated surroundings: devices in range, the radio's state and permissions. */
 export const air = {
   managersMade: 0,
 
@@ -149,7 +149,7 @@ export const air = {
     }
   },
 
-  /** Scans, connections, attempts and listeners that the app holds. */
+  /** Counts the scans, connections, attempts and listeners that the app still holds, to detect leaks. */
   held: () =>
     [...peripherals.values()].reduce(
       (sum, { connected, attempt, monitors, onDisconnected }) =>

@@ -4,7 +4,7 @@ export const AIR_HEX = '02010617FF990406170C5668C79E007000C90501D9FFCD004C884F';
 
 export const TAG_ADDRESS = 'CB:B8:33:4C:88:4F';
 
-/** What the maker says that the tag's example means. */
+/** The maker's own decoding of TAG_HEX. */
 export const TAG_READING = {
   model: 'RuuviTag',
   serial: 'CBB8334C884F',

@@ -40,7 +40,7 @@ function wordsOf(file: string) {
   }));
 }
 
-/** A page as it looks, at one pixel a point: the box around the pixels whose colour passes the test. */
+/** Renders a page at one pixel a point, and returns the count and bounding box of the pixels that match. */
 export async function areaOf(
   file: string,
   page: number,

@@ -5,7 +5,7 @@ function plain(width: number, height: number, background: string) {
   return sharp({ create: { width, height, channels: 4, background } });
 }
 
-/** As a phone held upright saves it: lying on its side, with EXIF orientation 6 and a place. Upright, red is above blue. */
+/** A photo as an upright phone saves it: sideways, with EXIF orientation 6 and GPS. Upright, red is above blue. */
 export async function sidewaysJpeg(width = 1200, height = 900) {
   const red = await plain(width / 2, height, 'red')
     .png()

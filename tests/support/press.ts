@@ -1,6 +1,6 @@
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 
-/** A first render on a cold cache compiles most of React Native. */
+/** A long timeout, since the first render on a cold cache compiles most of React Native. */
 export const patiently = { timeout: 60_000 };
 
 export async function press(name: string | RegExp, role = 'button') {

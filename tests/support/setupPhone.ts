@@ -18,8 +18,8 @@ jest.mock('@shopify/flash-list/dist/recyclerview/utils/measureLayout', () => {
   };
 });
 
-// Each render is a new start of the app.
+// Bypasses openApp's cache, so that each render boots the app afresh.
 jest.mock('@/startup/openApp', () => ({ openApp: () => jest.requireActual('@/startup/boot').boot() }));
 
-// A Select opens only once it knows where it is.
+// A Select opens only after measuring its position, which Jest's views never report.
 View.prototype.measureInWindow = (report) => report(0, 100, 300, 48);

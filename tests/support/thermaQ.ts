@@ -6,7 +6,7 @@ export type ThermaQInput = number | 'unplugged' | 'disabled';
 const eti = (ending: string) => `45544942-4c55-4554-4845-524db87a${ending}`;
 const sig = (short: string) => `0000${short}-0000-1000-8000-00805f9b34fb`;
 
-/** Sends both inputs every second. In °F mode it sends °F, the worse of the two published accounts. */
+/** Sends both inputs every second. Sources disagree on °F mode; this takes the worse case and sends °F. */
 export class SimulatedThermaQ implements SimulatedDevice {
   readonly name: string;
   readonly service = eti('d700');

@@ -51,7 +51,7 @@ export function CameraView({ ref, onCameraReady, onMountError }) {
   useEffect(() => () => void (open.current = false), []);
   useEffect(() => {
     if (!camera.starts) onMountError?.();
-    // As on iOS, even after an error.
+    // iOS reports ready even after a mount error.
     onCameraReady?.();
   }, [onCameraReady, onMountError]);
   return <View />;

@@ -124,7 +124,7 @@ export function setDiskFull(full: boolean) {
   diskFull = full;
 }
 
-/** As iOS does when it updates the app. */
+/** Moves the app's folder to a new path, as iOS does when it updates the app. */
 export function moveAppFolder() {
   const moved = join(tempFolder(), 'updated app');
   fs.renameSync(container, moved);

@@ -1,6 +1,6 @@
 import { putInCache } from './fileSystem';
 
-/** What the user picks next; with nothing here, they cancel. It `withholds` a photo that is in the cloud, offline. */
+/** `picks` is what the user picks next; empty means cancel. `withholds` fails as a cloud photo does offline. */
 export const library = { picks: [] as Uint8Array[], withholds: false };
 
 function copyToCache(bytes: Uint8Array) {

@@ -1,6 +1,6 @@
 const BRITISH = { languageTag: 'en-GB', regionCode: 'GB', timeZone: 'Europe/London' };
 
-/** The phone's language, region and time zone, which the user sets apart from each other. */
+/** The phone's language, region and time zone, which the user can set independently. */
 export const phoneLocale = { ...BRITISH };
 
 export function getLocales() {

@@ -1,6 +1,6 @@
 export const keychain = new Map<string, string>();
 
-/** The package refuses other keys in the same way. */
+/** Rejects the same keys that expo-secure-store does. */
 function checked(key: string) {
   if (!/^[\w.-]+$/.test(key)) throw new Error('Invalid key provided to SecureStore.');
   return key;

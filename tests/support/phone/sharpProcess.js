@@ -1,4 +1,4 @@
-// Prints the picture at a path, upright, and resized and encoded if asked.
+// Writes a picture's upright size to stdout or, given a format, the resized and encoded picture.
 const sharp = require('sharp');
 
 const { path, size, format, compress = 1 } = JSON.parse(process.argv[2]);

@@ -5,12 +5,12 @@ import type { SqlConnection } from '@/types/device';
 
 const databases = new Map<string, SqlConnection>();
 
-/** Compiling takes real time, which a test on fake timers would not wait for. */
+/** Loads sql.js ahead of the tests: compiling it takes real time, which a test on fake timers would not wait for. */
 export async function loadSqlite() {
   await initSqlJs({ wasmBinary: new Uint8Array(readFileSync(require.resolve('sql.js/dist/sql-wasm.wasm'))).buffer });
 }
 
-/** A name opens the same data again, as after a restart. */
+/** Opening a name again gives the same data, as after a restart. */
 export async function openDatabaseAsync(name: string) {
   const connection = databases.get(name) ?? (await openSqlJs());
   databases.set(name, connection);
