@@ -3,11 +3,11 @@ import { FONT_SIZE, textWidth, type Drawing, type Shape, type TextShape } from '
 
 export interface Bar {
   label: string;
-  /** Shown only where there is a page's width. */
+  /** Shown only in the wide layout, as on a report's page. */
   detail: string;
   /** Null draws no bar. */
   value: number | null;
-  /** The value in words. */
+  /** The formatted value, with its unit. */
   text: string;
 }
 
@@ -18,7 +18,7 @@ const THICKNESS = 10;
 const SHORTEST_TRACK = 100;
 const GAP = 10;
 
-/** Names are the user's, so capitals and wide scripts count for more than in an axis label. */
+/** Estimates width glyph by glyph. `textWidth` is too rough for typed names, with their capitals and wide scripts. */
 function nameWidth(glyphs: string[]): number {
   const ems = (glyph: string): number => {
     if (/[mwMW@%]|[^ -ԯ]/.test(glyph)) return 1.05;
@@ -28,7 +28,7 @@ function nameWidth(glyphs: string[]): number {
   return glyphs.reduce((sum, glyph) => sum + ems(glyph) * FONT_SIZE, 0);
 }
 
-/** Cuts from the middle, since like names differ at their ends. */
+/** Shortens a label in the middle, since similar names tend to differ at the end. */
 function fitted(label: string, room: number): string {
   const glyphs = [...label];
   if (nameWidth(glyphs) <= room) return label;
@@ -41,7 +41,7 @@ function words(text: string, x: number, top: number, look?: Partial<TextShape>):
   return { kind: 'text', x, y: top + FONT_SIZE, text, fill: palette.ink, anchor: 'start', ...look };
 }
 
-/** Bars from zero on one scale: a line each on a page, and under their labels on a phone. */
+/** Horizontal bars on one scale from zero: beside their labels when wide (a report), under them on a phone. */
 export function layoutBars(title: string, bars: Bar[], width: number): Drawing {
   const widest = (measure: (bar: Bar) => number): number => Math.max(0, ...bars.map(measure)) + GAP;
   const largest = Math.max(...bars.map(({ value }) => value ?? 0)) || 1;

@@ -34,7 +34,7 @@ export interface TextShape {
   anchor: 'start' | 'middle' | 'end';
 }
 
-/** Rows of pixels of one colour, as level lines in pixels that are each `scale` wide. */
+/** A thermal image's pixels of one colour, as horizontal strokes. `d` is in image pixels, each `scale` wide. */
 export interface RunsShape {
   kind: 'runs';
   d: string;
@@ -42,7 +42,7 @@ export interface RunsShape {
   scale: number;
 }
 
-/** More than a pixel, so that no ground shows between rows. */
+/** A run's stroke width. Over one pixel, so that no background shows between rows. */
 export const RUN_WIDTH = 1.4;
 
 export type Shape = RunsShape | PathShape | RectShape | DotShape | TextShape;
@@ -58,7 +58,7 @@ export interface Drawing {
 
 export const FONT_SIZE = 12;
 
-/** Near enough to lay out labels without measuring them. */
+/** An estimate, close enough to lay out labels without measuring them. */
 export function textWidth(text: string): number {
   return text.length * FONT_SIZE * 0.56;
 }

@@ -19,7 +19,7 @@ export function dumbbellDomain(rows: Dumbbell[]): Range {
   return [low - pad, high + pad];
 }
 
-/** A hollow dot before, a solid one after, over the shaded target. */
+/** Draws `before` as a hollow dot and `after` as a solid one, over the shaded target. */
 export function layoutDumbbell(
   { before, after, target }: Dumbbell,
   domain: Range,

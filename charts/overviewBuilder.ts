@@ -16,12 +16,12 @@ export interface OverviewBuilder {
 
 function merged(a: Bucket, b: Bucket): Bucket {
   const low = b[1] < a[1] ? b : a;
-  // On a tie the later one is the high, so that a flat line reaches its last sample.
+  // On a tie, take the later sample as the high, so that a flat line reaches its last sample.
   const high = b[3] >= a[3] ? b : a;
   return [low[0], low[1], high[2], high[3], a[4]];
 }
 
-/** Keeps each slot's extremes, and doubles the slots' width whenever the run outgrows them. */
+/** Keeps each time slot's lowest and highest sample. Slots double in width whenever the run outgrows `MAX_SLOTS`. */
 export function createOverviewBuilder(from: number, maxStep: number = MAX_SAMPLE_STEP): OverviewBuilder {
   const lines = new Map<string, { buckets: Bucket[]; lastFrame: number }>();
   let typed: Frame[] = [];

@@ -43,7 +43,7 @@ function lineShapes(buckets: Bucket[], style: LineStyle, x: Scale, y: Scale): Sh
     const [lowPoint, highPoint] = [`${x(lowT)} ${y(low)}`, `${x(highT)} ${y(high)}`];
     const points = lowT <= highT ? `${lowPoint} ${highPoint}` : `${highPoint} ${lowPoint}`;
     d += `${startsLine ? 'M' : 'L'}${lowT === highT ? lowPoint : points}`;
-    // A reading with a gap on both sides has no line to be seen on.
+    // A reading with a gap on both sides makes no line, so it is drawn as a dot.
     const alone = startsLine && lowT === highT && (buckets[index + 1]?.[4] ?? 1);
     if (alone) dots.push({ kind: 'dot', x: x(lowT), y: y(low), radius: 3, fill: stroke });
   });
@@ -60,7 +60,7 @@ interface LegendItem {
 
 interface Legend {
   items: LegendItem[];
-  /** The room between its first row and the panel, beyond the usual. */
+  /** Height added above the panel, for wrapped legend rows and the holds' numbers. */
   extraHeight: number;
 }
 
@@ -86,7 +86,7 @@ function legendTop({ extraHeight }: Legend, box: Box): number {
   return box.top - 13 - extraHeight;
 }
 
-/** Where the legend's first row ends, at the height of its text. No line is drawn to the right of it. */
+/** The right end of the legend's first row, on its text baseline. The space to its right is free for a label. */
 export function legendEnd(legend: Legend, box: Box): { x: number; y: number } {
   const ends = legend.items.filter(({ row }) => row === 0).map(({ x, text }) => x + 30 + textWidth(text));
   return { x: box.left + Math.max(0, ...ends), y: legendTop(legend, box) + 4 };

@@ -4,7 +4,7 @@ import { DAY, HOUR, MINUTE, SECOND, zoneOffset } from '@/utils/time';
 
 export type Scale = (value: number) => number;
 
-/** Maps to tenths of a pixel, which keeps paths short. */
+/** Rounds to a tenth of a pixel, which keeps SVG paths short. */
 export function linearScale([d0, d1]: Range, [r0, r1]: Range): Scale {
   const slope = (r1 - r0) / (d1 - d0 || 1);
   return (value) => Math.round((r0 + (value - d0) * slope) * 10) / 10;
@@ -15,7 +15,7 @@ export interface Axis {
   ticks: number[];
 }
 
-/** Round ticks that enclose the values. `minSpan` keeps noise from filling the chart. */
+/** Round ticks that enclose the values. The axis covers at least `minSpan`, so that noise is not magnified. */
 export function valueAxis(low: number, high: number, count: number, minSpan: number): Axis {
   const pad = Math.max(0, minSpan - (high - low)) / 2;
   const from = low >= 0 ? Math.max(0, low - pad) : low - pad;
@@ -34,7 +34,7 @@ const TIME_STEPS = [
   ...[1, 2, 3, 6, 12].map((hours) => hours * HOUR),
 ];
 
-/** At most about `count` instants that are round on the local clock. */
+/** Up to about `count` ticks, at round local times. */
 export function timeTicks([from, to]: Range, count: number, timeZone: string): { step: number; ticks: number[] } {
   const rough = (to - from) / count;
   const step = TIME_STEPS.find((candidate) => candidate >= rough) ?? Math.ceil(rough / DAY) * DAY;

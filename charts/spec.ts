@@ -1,8 +1,15 @@
 import type { Channel, Quantity, Range, Span } from '@/types/quantity';
 import { palette } from '@/utils/palette';
 
-/** Each differs in dash as well as colour, so that charts read in black and white. */
 export type LineStyle = 'flow' | 'return' | 'result' | 'extra';
+
+/** Each differs in dash as well as colour, so that charts read in black and white. */
+export const LINE_STYLES: Record<LineStyle, { stroke: string; text: string; dash?: string }> = {
+  flow: { stroke: palette.coral, text: palette.coralText },
+  return: { stroke: palette.blue, text: palette.blueText, dash: '6 5' },
+  result: { stroke: palette.ink, text: palette.ink },
+  extra: { stroke: palette.greenText, text: palette.greenText, dash: '1 5' },
+};
 
 export interface PanelSpec {
   quantity: Quantity;
@@ -14,7 +21,7 @@ export interface PanelSpec {
 /** Panels are stacked over one time axis. */
 export interface ChartSpec {
   panels: PanelSpec[];
-  /** The stretch that the result was taken from. */
+  /** The time span that the result was taken from; the chart shades it. */
   window?: Span;
 }
 
@@ -22,10 +29,3 @@ export interface ChartSpec {
 export function panelOf({ key, label, quantity }: Channel, style: LineStyle, band?: Range): PanelSpec {
   return { quantity, lines: [{ channel: key, label, style }], band };
 }
-
-export const LINE_STYLES: Record<LineStyle, { stroke: string; text: string; dash?: string }> = {
-  flow: { stroke: palette.coral, text: palette.coralText },
-  return: { stroke: palette.blue, text: palette.blueText, dash: '6 5' },
-  result: { stroke: palette.ink, text: palette.ink },
-  extra: { stroke: palette.greenText, text: palette.greenText, dash: '1 5' },
-};

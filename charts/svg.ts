@@ -1,7 +1,7 @@
 import { escapeHtml } from '@/utils/text';
 import { FONT_SIZE, RUN_WIDTH, type Drawing, type Shape } from './drawing';
 
-/** A PDF may hold each dash as an outline, and round ends make a noisy line several times larger. */
+/** Square dash ends: a PDF may store each dash as an outline, and round ones take several times the bytes. */
 function dashAttributes(dash: string | undefined): string {
   return dash ? ` stroke-dasharray="${dash}" stroke-linecap="square" stroke-linejoin="bevel"` : '';
 }

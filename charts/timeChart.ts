@@ -48,7 +48,10 @@ function timeAxisShapes(span: Range, plot: Box, x: Scale, timeZone: string): Sha
     ]);
 }
 
-/** Shades a stretch of time, and names it where the name fits: right of `clear`, where no line runs, or else at its foot. */
+/**
+ * Shades a time span, and labels it if it is wide enough.
+ * The label goes right of `clear` (the free end of a legend row) if it fits there, else at the bottom of the plot.
+ */
 function spanShapes(
   { from, to }: Span,
   name: string,
@@ -74,7 +77,7 @@ function spanShapes(
   return [shade, { kind: 'text', x: middle, y, text: name, fill: palette.muted, anchor: 'middle' }];
 }
 
-/** Joins gaps whose shades would touch, so that a link that keeps dropping cannot flood the screen with shapes. */
+/** Merges gaps whose shading would touch, so that a flaky connection cannot flood the chart with shapes. */
 function visibleGaps(gaps: Span[], x: Scale): Span[] {
   const joined: Span[] = [];
   for (const { from, to } of gaps) {
@@ -85,7 +88,7 @@ function visibleGaps(gaps: Span[], x: Scale): Span[] {
   return joined;
 }
 
-/** A hold has its number above the plot, and a line through it. One that would touch the number before has only a tick. */
+/** Draws each hold as a numbered vertical line, or as just a tick if its number would overlap the previous one. */
 function holdShapes(holds: Frame[], plot: Box, x: Scale): Shape[] {
   const shapes: Shape[] = [];
   const y = plot.top - HOLD_TICK - HOLD_RADIUS;

@@ -13,7 +13,7 @@ export interface Format {
   number(quantity: Quantity, value: Maybe): string;
   /** "K" */
   unit(quantity: Quantity): string;
-  /** A value that stands alone, in two parts. Unlike in a column, a weight in pounds has its ounces. */
+  /** The number and the unit separately. Unlike `number`, gives pounds with ounces: "2 lb 4.5" and "oz". */
   parts(quantity: Quantity, value: Maybe): { text: string; unit: string };
   /** "19.8 K" */
   text(quantity: Quantity, value: Maybe): string;

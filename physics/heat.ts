@@ -32,7 +32,10 @@ export function heatOutputKw(circuit: Circuit, deltaK: number = circuit.flowC - 
   return ((circuit.litresPerMinute / 60_000) * density * specificHeat * deltaK) / 1000;
 }
 
-/** A radiator's output from its rating at 50 K over the room, with the usual exponent 1.3. Null unless it is warmer than the room. */
+/**
+ * A radiator's output from its rating at 50 K over the room, with the usual exponent 1.3.
+ * Null unless the radiator's mean temperature is above the room's.
+ */
 export function radiatorOutput(rating: number, flowC: number, returnC: number, roomC: number): number | null {
   const excessK = (flowC + returnC) / 2 - roomC;
   return excessK > 0 ? rating * (excessK / 50) ** 1.3 : null;

@@ -5,7 +5,7 @@ const MAGNUS_C = 243.12;
 
 const magnusExponent = (tempC: number): number => (MAGNUS_B * tempC) / (MAGNUS_C + tempC);
 
-/** Of water vapour over liquid water, in hPa. */
+/** The saturation pressure of water vapour over liquid water, in hPa. */
 export function saturationPressure(tempC: number): number {
   return MAGNUS_HPA * Math.exp(magnusExponent(tempC));
 }
@@ -17,7 +17,7 @@ export function dewPoint(tempC: number, rh: number): number | null {
   return (MAGNUS_C * gamma) / (MAGNUS_B - gamma);
 }
 
-/** In °C at sea level (Stull 2011). Null outside 5–99 % and −20 to 50 °C, and in cold, dry air, where the fit fails. */
+/** In °C at sea level (Stull 2011). Null where the fit fails: outside 5–99 % or −20 to 50 °C, or in cold, dry air. */
 export function wetBulb(tempC: number, rh: number): number | null {
   const coldAndDry = rh < (75 * (11 - tempC)) / 31;
   if (!(rh >= 5 && rh <= 99 && tempC >= -20 && tempC <= 50) || coldAndDry) return null;

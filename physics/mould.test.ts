@@ -1,6 +1,6 @@
 import { mouldLevel, surfaceHumidity } from './mould';
 
-// DIN 4108-2: in a room at 20 °C and 50 % RH, 12.6 °C is the 80 % surface and 9.3 °C the dew point.
+// DIN 4108-2: in a room at 20 °C and 50 % RH, a surface at 12.6 °C has 80 % RH, and the dew point is 9.3 °C.
 test.each([
   [20, 50],
   [12.6, 80],

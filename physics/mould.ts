@@ -3,10 +3,10 @@ import { atResolution } from './units';
 
 export type MouldLevel = 'safe' | 'warning' | 'risk' | 'condensation';
 
-/** The surface humidity, in % RH, from which each level holds. */
+/** The surface humidity, in % RH, at which each level starts. */
 export const MOULD_FROM = { warning: 70, risk: 80, condensation: 100 } as const;
 
-/** The humidity that room air has once it takes a surface's temperature. Past 100, it says how far below dew point. */
+/** The % RH of room air at a surface's temperature. Not capped: over 100, the surface is below the dew point. */
 export function surfaceHumidity(airC: number, humidity: number, surfaceC: number): number {
   return (humidity * saturationPressure(airC)) / saturationPressure(surfaceC);
 }

@@ -4,7 +4,7 @@ import { createFormat } from './format';
 import { inPounds, parsePounds, poundsAndOunces } from './poundsAndOunces';
 import { displayUnit, possibleRange, roundTo, toShown, toStored } from './units';
 
-/** What a number field accepts, in stored units. Without bounds, whatever its quantity can be. */
+/** What a number field accepts, in stored units. `min` and `max` default to the quantity's possible range. */
 export interface NumberRule {
   quantity: Quantity;
   min?: number;
@@ -37,7 +37,7 @@ function storedInRange(shown: number, rule: NumberRule, units: Units): ParsedNum
 
 /** Reads typed text in the user's units as a stored value, or says why it cannot be. */
 export function readNumber(text: string, rule: NumberRule, units: Units): ParsedNumber {
-  // In a unit that is shown more coarsely, "4,000" is more likely too large than meant as 4.
+  // Only a unit shown to 3 decimals may take "4,000" as 4. In other units it more likely means 4000, even if too large.
   const hasThousandths = displayUnit(rule.quantity, units).decimals >= 3;
   const fits = hasThousandths ? (shown: number): boolean => 'value' in storedInRange(shown, rule, units) : undefined;
   const parsed = inPounds(rule.quantity, units) ? parsePounds(text, fits) : parseNumber(text, fits);

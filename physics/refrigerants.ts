@@ -8,9 +8,13 @@ export interface Saturation {
   bubbleC: number;
 }
 
+export type TargetSuperheat = number | 'outOfRange' | 'useSubcooling';
+
 export const REFRIGERANT_CODES: string[] = refrigerants.map(({ code }) => code);
 
-/** "r-410a" is R410A. */
+const FAHRENHEIT: Units = { ...METRIC, temperature: 'F' };
+
+/** Ignores case, spaces and hyphens, so that "r-410a" finds R410A. */
 function lookupKey(code: string): string {
   return code.replace(/[\s\-‐‑–]/g, '').toUpperCase();
 }
@@ -31,10 +35,6 @@ export function saturation(code: string, absoluteBar: number): Saturation | null
   const [dewC, bubbleC] = [column(1), column(2)];
   return dewC === null || bubbleC === null ? null : { dewC, bubbleC };
 }
-
-export type TargetSuperheat = number | 'outOfRange' | 'useSubcooling';
-
-const FAHRENHEIT: Units = { ...METRIC, temperature: 'F' };
 
 /** In K, for cooling with a fixed orifice. The formula and its limits are stated in °F. */
 export function targetSuperheat(indoorWetBulbC: number, outdoorC: number): TargetSuperheat {

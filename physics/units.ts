@@ -12,7 +12,7 @@ interface QuantityRules {
   stored: DisplayUnit;
   /** The unit shown instead when the setting is not metric. */
   us?: [setting: keyof Units, unit: DisplayUnit];
-  /** Readings outside it come from a broken sensor or a slip of the finger. */
+  /** Values outside this range are rejected as a broken sensor or a typing error. */
   possible: Range;
 }
 
@@ -91,7 +91,7 @@ export function roundTo(value: number, decimals: number): number {
   return value < 0 && rounded !== 0 ? -rounded : rounded;
 }
 
-/** A stored value at its quantity's resolution. Verdicts compare these, whatever units are shown. */
+/** Rounds a stored value to its quantity's resolution. Verdicts compare these, so display units cannot alter them. */
 export function atResolution(quantity: Quantity, value: number): number {
   const { decimals, factor } = RULES[quantity].stored;
   return roundTo(value, decimals + Math.round(Math.log10(factor)));

@@ -21,16 +21,16 @@ export const CALIBRATED_QUANTITIES: { value: Quantity; label: string }[] = [
   { value: 'current', label: 'Current' },
 ];
 
-// A year before this is a slip of the finger.
+// An earlier date is taken for a typing error.
 const EARLIEST_DAY = '1990-01-01';
 
-/** What an instrument measures, if that is known and is one thing. */
+/** The quantity that all the channels share; undefined if they differ or there are none. */
 export function onlyQuantity(channels: Channel[]): Quantity | undefined {
   const first = channels[0]?.quantity;
   return channels.every(({ quantity }) => quantity === first) ? first : undefined;
 }
 
-/** Noon, so that the day stays the same in nearby time zones, but never later than now. */
+/** Reads a date as local noon, so that it is the same day in nearby time zones. Capped at `now`. */
 function readDay(typed: string, { locale, timeZone }: Region, now: number): { doneAt: number } | { error: string } {
   const parsed = parseDate(typed, locale);
   if ('error' in parsed) return parsed;
@@ -70,7 +70,7 @@ export function calibrationRules(
     });
 }
 
-/** A calibration lasts up to and including its anniversary. An adjustment does not renew it. */
+/** A calibration is valid up to and including its first anniversary. An adjustment does not renew it. */
 export function calibrationStanding(
   newestFirst: Calibration[],
   now: number,

@@ -4,7 +4,7 @@ import type { Units } from '@/types/quantity';
 
 export const text = z.string().trim();
 
-/** Empty is null. Text left as it was offered keeps the stored value, which rounding would otherwise move. */
+/** Empty text gives null. Unedited text gives `stored` back, since parsing its rounded form would change it. */
 export function readOptional(
   typed: string,
   rule: NumberRule,

@@ -10,7 +10,7 @@ type SiteTexts = Omit<SiteFields, 'altitudeM'> & { altitudeM: string };
 
 const siteLabel = text.min(1, 'Enter a label for the site.');
 
-/** A site in a few words, for a known customer or, without `customerId`, a new one. */
+/** The short form for a new site. With a null `customerId`, it also takes a new customer's name and e-mail. */
 export const quickSiteRules = z
   .object({ customerId: z.string().nullable(), name: text, email: text, label: siteLabel })
   .superRefine((form, context) => {

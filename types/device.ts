@@ -9,9 +9,9 @@ export interface Clock {
   monotonic(): number;
   /** Whether the app is in front with the screen on. */
   isAwake(): boolean;
-  /** Grows whenever the app leaves the front or returns. While it stands, an app in front has not slept. */
+  /** Counts the app's moves to and from the foreground. If it is unchanged and `isAwake`, the phone has not slept. */
   switches(): number;
-  /** A simulated clock waits for the promise that a task returns. */
+  /** Runs `task` after `ms`. A simulated clock awaits the task's promise before it advances. */
   after(ms: number, task: () => void | Promise<void>): Stop;
 }
 
@@ -73,7 +73,7 @@ export interface Images {
   convert(uri: string, path: string, options: ImageOptions): Promise<ImageSize>;
 }
 
-/** What all code below `device/` is handed in place of the phone. */
+/** The phone's services. Code below `device/` is given these instead of importing Expo, so it also runs in Node. */
 export interface Host {
   clock: Clock;
   files: FileStore;

@@ -4,7 +4,7 @@ import type { Frame, Quantity, Span } from './quantity';
 export interface Stored {
   id: string;
   updatedAt: number;
-  /** On the kept copy of an edit that lost a sync conflict: the id of the record that won. */
+  /** Set only on a conflict copy (the losing edit of a sync conflict): the id of the record that won. */
   conflictOf?: string;
 }
 
@@ -25,7 +25,7 @@ export interface Site extends Stored {
   altitudeM: number | null;
   refrigerantCode: string | null;
   equipment: { make: string; model: string; serial: string };
-  /** Deleted by the user, but kept out of sight so that its measurements still have a name. */
+  /** Deleted by the user. The row is hidden, not removed, so that its kept measurements still show the site's name. */
   archived: boolean;
   createdAt: number;
 }
@@ -37,7 +37,7 @@ export interface MeasurementPoint extends Stored {
   name: string;
   category: 'food' | 'oil' | 'climate' | 'hvac';
   position: number;
-  /** What the limits measure; they are in its stored unit. */
+  /** The quantity that the limits apply to. They are in its stored unit. */
   quantity: Quantity;
   limitLow: number | null;
   limitHigh: number | null;
@@ -45,9 +45,9 @@ export interface MeasurementPoint extends Stored {
   control: 'CP' | 'CCP' | null;
   /** The parameters last used here, by measurement type. */
   lastParams: Partial<Record<MeasurementType, Params>>;
-  /** Whether the site's balancing round visits it. */
+  /** Whether this point is a radiator in the site's balancing round. */
   radiator: boolean;
-  /** The instrument id of the logger that watches it. */
+  /** The instrument id of the logger assigned to this point. */
   loggerId: string | null;
   archived: boolean;
 }
@@ -79,13 +79,13 @@ export interface Instrument extends Stored {
   serial: string;
   firmware: string;
   lastSeen: number;
-  /** Whether the app connects to it unasked; off after the user disconnects it. */
+  /** Whether the app connects to it automatically. Turned off when the user disconnects it. */
   autoConnect: boolean;
 }
 
 export interface Calibration extends Stored {
   instrumentId: string;
-  /** Kept here, since the instrument may be forgotten or have no Bluetooth at all. */
+  /** Copied here, since the instrument may be removed from the app, or have no Bluetooth and so no record. */
   instrumentName: string;
   kind: 'calibration' | 'adjustment';
   quantity: Quantity;
@@ -98,12 +98,12 @@ export interface Calibration extends Stored {
 
 /** How far two probes disagree on one pipe. */
 export interface Matching {
-  /** What the first probe reads above the second. */
+  /** The first probe's reading minus the second's. */
   offsetK: number;
   matchedAt: number;
 }
 
-/** Its id names the pair, in sorted order. */
+/** A stored matching. Its id is made of the two probes' source keys, sorted. */
 export interface ProbeMatch extends Stored, Matching {}
 
 export interface InstrumentSource {
@@ -112,13 +112,13 @@ export interface InstrumentSource {
   channel: string;
   name: string;
   serial: string;
-  /** Set on a logger's history: how far apart its readings may lie without a gap. */
+  /** Only on a measurement saved from a logger's history: the most ms between readings that is not yet a gap. */
   maxStep?: number;
 }
 
 export type Source = InstrumentSource | { kind: 'typed' };
 
-/** What fills each role, by role key. */
+/** The source of each role, by role key. */
 export type Sources = Partial<Record<string, Source>>;
 
 export type MeasurementType =
@@ -142,15 +142,15 @@ export interface Gap extends Span {
   reason: 'paused' | 'lost' | 'asleep';
 }
 
-/** "stoppedBlind" is a stop while a required instrument gave no reading. */
+/** "stoppedBlind": the user stopped the run while a required instrument gave no reading. */
 export type EndReason = 'stopped' | 'stoppedBlind' | 'finished' | 'cancelled' | 'lost' | 'interrupted';
 
-/** A draft lives only in the setup form; a measurement is stored from its start. */
+/** Stored from the moment its run starts. Before that, it is a `Draft` in the setup form. */
 export interface Measurement extends Stored {
   type: MeasurementType;
   siteId: string | null;
   pointId: string | null;
-  /** Includes the limits in force. */
+  /** Includes the limits that the measurement is judged by. */
   params: Params;
   sources: Sources;
   startedAt: number;
@@ -165,10 +165,10 @@ export interface Measurement extends Stored {
   comment: string;
   holds: Frame[];
   gaps: Gap[];
-  /** Set on a capture of a balancing round, with its pass from 1. */
+  /** `roundId` and `pass` (counted from 1) are set only on a measurement made in a balancing round. */
   roundId: string | null;
   pass: number | null;
-  /** The lockshield's setting at the capture, in the engineer's words. */
+  /** How far the radiator's lockshield valve was open at the capture: "1½" (turns), "open", or empty. */
   turns: string;
 }
 

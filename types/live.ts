@@ -26,7 +26,7 @@ export interface LiveInstrument {
   channels: LiveChannel[];
   /** Something that the user should know or do about this instrument. */
   notice?: string;
-  /** What it can be told to do while connected, such as "Zero". */
+  /** Commands that it accepts while connected, such as "Zero". */
   actions?: string[];
 }
 
@@ -44,6 +44,6 @@ export interface Readings {
   isConnected(instrumentId: string): boolean;
   /** The newest reading in its stored unit; null when it is stale, missing or impossible. */
   fresh(instrumentId: string, channel: string): number | null;
-  /** How long a reading lasts: 10 s, or three of the instrument's own intervals if that is longer. */
+  /** When a reading goes stale: after 10 s, or three of the instrument's reporting intervals if that is longer. */
   staleAfterMs(instrumentId: string, channel: string): number;
 }

@@ -20,12 +20,12 @@ export interface GattAddress {
 
 export interface GattCharacteristic extends GattAddress {
   readable: boolean;
-  /** By notification or indication. */
+  /** Whether it pushes values, by notification or indication. */
   notifying: boolean;
 }
 
 export interface Gatt {
-  /** Those of all the device's services. */
+  /** The characteristics of all the device's services. */
   characteristics(): Promise<GattCharacteristic[]>;
   read(address: GattAddress): Promise<Uint8Array>;
   write(address: GattAddress, bytes: Uint8Array): Promise<void>;
@@ -39,13 +39,13 @@ export interface RadioConnection extends Gatt {
   /** Settles once the device's services are known. It may never settle. */
   ready: Promise<void>;
   rssi(): Promise<number | null>;
-  /** Also ends an attempt that is still under way. */
+  /** Also cancels a connection attempt that is still under way. */
   close(): void;
 }
 
 export interface Radio {
   onState(listener: (state: RadioState) => void): Stop;
-  /** Begins to report the state. Only with `ask` may it show Android's permission dialog. */
+  /** Starts reporting to `onState`. Android's permission dialog is shown only if `ask` is true. */
   start(ask: boolean): void;
   /** One scan at a time. */
   scan(onAdvertisement: (advertisement: Advertisement) => void, onError: (error: unknown) => void): Stop;

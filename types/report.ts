@@ -9,7 +9,7 @@ export interface Attachment {
 }
 
 export interface ReportFile extends Attachment {
-  /** The format that it belongs to: a CSV comes first, and its photos after it. */
+  /** The format that this file is part of. The "csv" files are the CSV first, then its photos. */
   format: ReportFormat;
 }
 
@@ -27,11 +27,11 @@ export type Signatures = Partial<Record<'engineer' | 'customer', Signature>>;
 /** What the user adds to the measurements. */
 export interface ReportChoices {
   remarks: string;
-  /** The photos that the user unticked when there were too many for the PDF. One added later is not among them. */
+  /** Photos that the user unticked to meet the PDF's limit. A photo added later is therefore included by default. */
   leftOutPhotoIds: string[];
 }
 
-/** An issued report. Its files never change; other content is a new record with the next revision. */
+/** An issued report. Its files never change: changed content is issued as a new record with the next revision. */
 export interface Report extends Stored {
   number: string;
   /** 0 for the first issue. */
@@ -42,14 +42,14 @@ export interface Report extends Stored {
   date: string;
   /** Sorted. */
   measurementIds: string[];
-  /** A hash of all that it says, to tell whether the measurements still say the same. */
+  /** The content's hash when it was issued, to detect whether the content has changed since. */
   contentHash: string;
   choices: ReportChoices;
   signatures: Signatures;
   mail: ReportMail;
   files: ReportFile[];
   createdAt: number;
-  /** Android cannot tell whether the mail was then sent. */
+  /** When the report was passed to the mail app. Not "sent": Android does not report whether it was. */
   handedToMailAt: number | null;
 }
 
@@ -74,11 +74,11 @@ export interface Mail {
 }
 
 export interface ReportMail extends Mail {
-  /** The customer's address at the time that `to` was settled, to tell whether it has changed since. */
+  /** The customer's e-mail address when `to` was set, to detect that it has changed since. */
   customerEmail?: string;
 }
 
-/** `shared`: there was no mail app. `saved`: the user has the file, and must attach it. */
+/** `shared`: with no mail app, the share sheet was used. `saved`: the browser downloaded the files to attach. */
 export type MailOutcome = 'composed' | 'cancelled' | 'shared' | 'saved';
 
 export interface Mailer {

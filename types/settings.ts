@@ -13,7 +13,7 @@ export interface Settings {
   csvStyle: 'region' | 'comma' | 'semicolon';
 }
 
-/** Names only what changes, also within `units` and `company`. */
+/** A partial update. `units` and `company` may be partial too. */
 export type SettingsChange = { [Key in keyof Settings]?: Partial<Settings[Key]> };
 
 export interface Region {

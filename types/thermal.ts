@@ -1,6 +1,6 @@
 import type { Stored } from './entities';
 
-/** Surface temperatures in tenths of °C, row by row from the top left. It is never changed once sent. */
+/** Surface temperatures in tenths of °C, row by row from the top left. Never mutated once the imager emits it. */
 export interface ThermalImage {
   width: number;
   height: number;
@@ -14,7 +14,7 @@ export interface Pixel {
 
 export type PaletteName = 'iron' | 'rainbow' | 'grey';
 
-/** A saved frame, under its measurement's id. It has its own record so that lists of measurements stay light. */
+/** A saved thermal image, with its measurement's id. A separate record, so that measurement lists load no pixels. */
 export interface StoredThermalImage extends Stored {
   width: number;
   height: number;

@@ -16,7 +16,7 @@ export const DATE_PRESETS: { value: Preset; label: string }[] = [
 
 const DAYS_BACK = { today: 0, week: 6, month: 29 };
 
-/** When a day begins in a zone, `shift` days after the date. */
+/** The instant at which the day `shift` days after `date` begins in the time zone. */
 function dayStart(date: string, shift: number, timeZone: string): number {
   const midnight = Date.parse(date) + shift * DAY;
   // The clocks may change around midnight, so the offsets before and after are both tried.

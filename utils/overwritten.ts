@@ -1,4 +1,7 @@
-/** The values that changed from `opened` to `stored`, and that saving `typed` would replace. Forms may be nested. */
+/**
+ * The stored values that saving a form would overwrite although they changed after the form was opened.
+ * Recurses into nested objects.
+ */
 export function overwritten(opened: unknown, stored: unknown, typed: unknown): string[] {
   if (typeof stored !== 'object' || stored === null) {
     return stored === opened || stored === typed ? [] : [String(stored ?? '')];

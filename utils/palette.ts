@@ -19,5 +19,5 @@ export const palette = {
   white: '#FFFFFF',
 } as const;
 
-/** What a colour says of a result or a message. */
+/** How good or bad a result or a message is, which decides its colour. */
 export type Tone = 'good' | 'warning' | 'bad' | 'neutral';

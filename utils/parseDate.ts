@@ -11,7 +11,7 @@ function calendarDay(year: string, month: string | number, day: string): string 
   return !Number.isNaN(t) && new Date(t).toISOString().startsWith(iso) ? iso : null;
 }
 
-/** Which part the region writes first. Null where that is the year, or the digits are not Latin. */
+/** Whether the locale writes the day or the month first. Null if the year is first, or the digits are not Latin. */
 function leadingPart(locale: string): 'day' | 'month' | null {
   const sample = new Intl.DateTimeFormat(locale, { timeZone: 'UTC' }).format(Date.UTC(2033, 10, 22));
   const first = sample.match(/\d+/)?.[0];
@@ -19,7 +19,7 @@ function leadingPart(locale: string): 'day' | 'month' | null {
   return first === '11' ? 'month' : null;
 }
 
-/** From 1, or 0 for any other word. */
+/** The month (1–12) whose name starts with `name`, given at least three letters; else 0. */
 function monthNamed(name: string): number {
   return MONTH_NAMES.findIndex((month) => name.length > 2 && month.startsWith(name)) + 1;
 }
@@ -31,7 +31,7 @@ function readings(text: string, [a, b, c]: [string, string, string], locale: str
   const [dayFirst, monthFirst] = [calendarDay(c, b, a), calendarDay(c, a, b)];
   const leading = leadingPart(locale);
   if (leading === 'day') return [dayFirst ?? monthFirst];
-  // Dots are the spelling of regions that put the day first.
+  // Dots suggest a day-first date even in a month-first locale, so both readings are kept.
   if (leading === 'month') return text.includes('.') ? [monthFirst, dayFirst] : [monthFirst ?? dayFirst];
   return [calendarDay(a, b, c), dayFirst, monthFirst];
 }

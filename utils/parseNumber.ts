@@ -8,7 +8,7 @@ export type Fits = (value: number) => boolean;
 
 /**
  * Reads a number as people type it: either decimal mark, any dash as the minus, spaces around it.
- * One that can be read two ways is a decimal if only that reading `fits`.
+ * An ambiguous one such as "1,500" is refused, unless `fits` accepts 1.5 and rejects 1500.
  */
 export function parseNumber(typed: string, fits: Fits = () => true): ParsedNumber {
   const text = typed.trim().replace(/^[-−–]\s*/, '-');

@@ -14,7 +14,7 @@ function zoneReader(timeZone: string): Intl.DateTimeFormat {
   return new Intl.DateTimeFormat('en-GB', { timeZone, hour12: false, ...fields });
 }
 
-/** Milliseconds that the zone is ahead of UTC. Hermes lacks `longOffset`, so this reads the zone's clock. */
+/** Milliseconds that the zone is ahead of UTC, worked out from its local time, since Hermes lacks `longOffset`. */
 export function zoneOffset(t: number, timeZone: string): number {
   const step = Math.floor(t / OFFSET_STEP) * OFFSET_STEP;
   const zone = zones.get(timeZone);
