@@ -19,103 +19,106 @@ export type Area = 'refrigeration' | 'heating' | 'ventilation' | 'climate' | 'th
 
 /** A channel that an instrument or a typed value fills. */
 export interface Role extends Channel, NumberRule {
-  /** A run goes on without it. */
+  /** The run starts and continues without this role. */
   optional?: boolean;
-  /** Optional at setup, but a run that has it pauses without it. */
+  /** Optional at setup. Once it has a source, the run pauses when that source is lost, as for a required role. */
   requiredOnceChosen?: boolean;
-  /** Left empty at setup, it can still be typed during a run that has no instrument. */
+  /** If left empty at setup, it can still be typed during the run, provided that no role has an instrument. */
   typedLater?: boolean;
-  /** Roles with the same label here are filled by one choice. A run pauses when their instrument gives none of them. */
+  /** Roles with the same label here share one choice of instrument. The run pauses if it reads none of them. */
   group?: string;
-  /** Left out when its group is typed, as other roles stand in for it. */
+  /** Cannot be typed. When its group is typed, it is left out and the group's other roles are used instead. */
   readOnly?: boolean;
-  /** The channels that are picked for it unasked, best first. Any with the right quantity can be chosen. */
+  /** Channels that setup selects automatically, best first. The user can choose any channel of the right quantity. */
   picks: `${InstrumentKind}/${string}`[];
-  /** Of two like probes it takes the one that reads lower, as the low side does. */
+  /** Among equally ranked probes, setup picks the one that reads lowest, as suits a refrigerant circuit's low side. */
   takesLowest?: boolean;
 }
 
 export interface Choice {
   value: string;
   label: string;
-  /** Parameters that choosing it fills in. */
+  /** Other parameters that this choice sets. */
   sets?: Params;
 }
 
-/** A parameter in the setup form. An optional number left empty is null. One that decides the roles is `setupOnly`. */
+/**
+ * A parameter in the setup form. An optional number left empty is null.
+ * A field that decides which roles exist is `setupOnly`: it cannot be changed once the run has started.
+ */
 export type Field = {
   key: string;
   label: string;
   hint?: string;
   setupOnly?: boolean;
-  /** It says when the run ends, so it cannot be changed afterwards. */
+  /** Cannot be changed once the run has ended, because it decided when that was. */
   fixedOnceEnded?: boolean;
 } & (
   ({ kind: 'number'; optional?: boolean } & NumberRule) | { kind: 'choice'; choices: Choice[] } | { kind: 'toggle' }
 );
 
-/** A stretch of a run that has a result of its own, such as one diffuser. */
+/** A time span of a run that has its own result, such as one diffuser. */
 export interface ResultPart {
   name: string;
-  /** Its first and last sample. */
+  /** The times of its first and last sample. */
   span: Span;
   /** `decimals` overrides the quantity's. */
   results: (Channel & { value: number | null; decimals?: number })[];
 }
 
-/** Puts a result that no channel holds into the CSV, after the sample at `t` that gave it. */
+/** Adds a CSV row for a result that is not a sampled channel. It follows the sample at `t`. */
 export function resultRow(channel: Channel, value: number | null, t: number): ResultPart[] {
   return [{ name: '', span: { from: t, to: t }, results: [{ ...channel, value }] }];
 }
 
-/** A reading of the run that the user can make its result. */
+/** A reading from the run that the user can pick as its result, such as an earlier steady one. */
 export interface Alternative<R> {
   key: string;
   label(format: Format, timeZone: string): string;
   result: R;
   /** The user has picked it. */
   chosen: boolean;
-  /** It is what the run ended on. */
+  /** It is the run's last reading. */
   atEnd: boolean;
-  /** It can be judged. */
+  /** It is reliable enough for a verdict: for delta T, steady. */
   sound: boolean;
 }
 
 /** Follows a run frame by frame in bounded time and memory. */
 export interface Tracker<R> {
   /**
-   * Typed values are in every frame. A frame lacks a channel that had no fresh reading.
-   * `justRead` is the part of it that was read or typed at this very instant.
+   * `frame` has the fresh readings, the computed channels and the latest typed values, however old.
+   * `justRead` has only what was read or typed at this instant.
    */
   add(frame: Frame, justRead: Values): void;
-  /** The user marked the frame last added. */
+  /** Called when the user holds the frame that was added last. */
   hold?(): void;
   /** The result if the run ended now. */
   result(): R;
-  /** True ends the run by itself. */
+  /** Returning true ends the run automatically. */
   finished?(): boolean;
 }
 
 export interface Place {
   site: Site | null;
   point: MeasurementPoint | null;
-  /** For a parameter that is typed in a unit of its own. */
+  /** The user's units, to choose the default of a parameter that has its own unit, such as a flow rate. */
   units?: Units;
 }
 
-/** The parameters that describe the plant and not the day, with their wording. */
+/** The parameters that stay the same from visit to visit, such as system and target, and their summary as text. */
 export interface PointSettings {
   params: Params;
   text: string;
 }
 
-/** What a definition may know of its run beside the parameters. */
+/** A run's parameters, and the other facts about it that a definition may use. */
 export type RunFacts<P> = Pick<Measurement, 'sources' | 'startedAt' | 'endedAt' | 'timeZone'> & { params: P };
 
 interface ImageHooks<P, R> {
-  /** A measurement with an image always gets a page of its own. */
+  /** Whether the measurement has an image. If so, a report always gives it a page of its own. */
   exists(params: P): boolean;
-  /** Null where there is none. */
+  /** Null if the measurement has no image. */
   load(db: Reader, measurementId: string, result: R, format: Format): Promise<Figure | null>;
 }
 
@@ -142,52 +145,52 @@ export interface Definition<P extends Params = Params, R = unknown> {
   areas: Area[];
   /** `last` holds the parameters last used at this point, or else anywhere. */
   initialParams(place: Place, last: P | null): P;
-  /** The parameters once a saved measurement is given another site. */
+  /** Updates the site-dependent parameters when a saved measurement is moved to another site. */
   atSite?(params: P, site: Site | null): P;
-  /** Choosing a point that has other settings offers them. */
+  /** If defined, choosing a point whose settings differ from the current ones offers to use the point's. */
   pointSettings?(params: P, format: Format): PointSettings;
   fields(params: P): Field[];
   /** Whether the parameters can be changed during and after the run. */
   adjustable?: boolean;
-  /** Rules across fields: messages by field key. */
+  /** Validates across fields. Returns error messages by field key. */
   check?(params: P): Partial<Record<string, string>>;
-  /** Adds what is stored about the chosen instruments, at the start. */
+  /** Runs at the start. Can add stored data, such as the probes' offset, to the parameters, or throw to refuse. */
   prepare?(db: Reader, params: P, sources: Sources): Promise<P>;
   roles(params: P): Role[];
   computedChannels(params: P): Channel[];
-  /** The optional roles that a computed channel needs. Without them it is not listed. */
+  /** By computed channel: the optional roles that it needs. The channel is hidden unless they all have a source. */
   computedFrom?: Partial<Record<string, string[]>>;
   /** The computed channels at `t`, or else now, leaving out those whose inputs are missing. */
   compute(values: Values, params: P, t?: number): Values;
   track(run: RunFacts<P>): Tracker<R>;
   verdict(result: R, params: P): Verdict;
-  /** What a hold is called, where it does more than mark the chart: "Add point". */
+  /** The hold button's label, such as "Add point". Set only where a hold counts towards the result. */
   holdLabel?(params: P, sources: Sources): string | null;
   /** What tables call a hold, before its number, in place of "Hold". */
   holdName?(params: P, sources: Sources): string | null;
-  /** Why a reading that is held or typed now would count for nothing. */
+  /** A message that refuses a hold or a typed value because it would not count now; null to accept it. */
   refusal?(params: P): string | null;
   /** The phone vibrates whenever this count goes up. */
   milestone?(result: R, params: P): number;
-  /** What the user must do whenever the run has no reading, or ends by itself: "Close the valve." */
+  /** A safety instruction, shown whenever the run has no reading or ends automatically: "Close the valve." */
   safetyPrompt?: string;
   alternatives?(result: R, run: RunFacts<P>): Alternative<R>[];
   describe(result: R, run: RunFacts<P>, format: Format): Description;
-  /** The CSV names the part beside each of its samples, and gives its results after the last. */
+  /** Results for the CSV, which names each part beside its samples and lists its results after the last of them. */
   parts?(result: R, params: P): ResultPart[];
   chart(result: R, params: P): ChartSpec;
-  /** The live screen shows any further tiles under the chart, to keep that in view. */
+  /** How many value tiles the live screen puts above the chart. The rest go below, so that the chart stays in view. */
   tilesAboveChart?: number;
   /** Set where a measurement can have an image, which is stored apart from its result. */
   image?: ImageHooks<P, R>;
   /** A report prints it as one row of a log, not as a page. */
   printsAsRow?: boolean;
-  /** Set where it belongs in the HACCP log. Gives what that log says of the point. */
+  /** Defined for types that belong in the HACCP log. Returns the point's details that the log prints. */
   haccpEntry?(params: P): HaccpEntry;
   /** The instrument whose whole calibration history the report prints with it. */
   tester?(params: P, sources: Sources): Tester | null;
   /** A fail cannot be saved without a comment. */
   failNeedsComment?: boolean;
-  /** It was judged by its point's limits, so it cannot be moved to another point. */
+  /** A saved measurement cannot be moved to another point, because it was judged by this point's limits. */
   fixedToPoint?: boolean;
 }

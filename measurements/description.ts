@@ -9,7 +9,7 @@ export interface Status {
 }
 
 export interface KeyValue {
-  /** The channel's key, where it shows one. */
+  /** The channel's key, if this value is a channel's. */
   key: string;
   label: string;
   text: string;
@@ -35,7 +35,7 @@ export interface Description {
   target: string | null;
   /** Where the first value lies against its target, in stored units. */
   gauge?: { quantity: Quantity; value: number; band: Range };
-  /** The first stands for the verdict: "In target", "Below target". */
+  /** Badges such as "Below target". The first is the main one, which lists show if there is no pass or fail. */
   statuses: Status[];
   /** Advice and warnings, each a plain sentence. */
   findings: Status[];

@@ -10,7 +10,7 @@ export function roleGroups(roles: Role[]): Map<string, Role[]> {
   return groups;
 }
 
-/** The roles that a run cannot go on without and that `values` lacks: required ones, and those of a silent group. */
+/** The roles whose absence from `values` pauses a run: required ones, and a group's if its instrument gave nothing. */
 export function missingRoles(roles: Role[], sources: Sources, values: Values): Role[] {
   const instrumentOf = ({ key }: Role): string | null => {
     const source = sources[key];
@@ -43,7 +43,7 @@ interface TypingLog {
   allSince(t: number): boolean;
 }
 
-/** A typed value stands in every later frame, but proves nothing about a later time. */
+/** Tracks when each role was last typed. A typed value is repeated in later frames, but is no new measurement. */
 export function createTypingLog(sources: Sources): TypingLog {
   const keys = typedKeys(sources);
   const typedAt: Values = {};

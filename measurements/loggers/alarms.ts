@@ -14,7 +14,7 @@ export type PointLimits = Pick<MeasurementPoint, 'quantity' | 'limitLow' | 'limi
 
 export const MAX_EXCURSIONS = 50;
 
-/** From the first reading beyond a limit to the last. A gap ends it, since nothing is known of that time. */
+/** Consecutive readings beyond one limit. A gap ends an excursion, since the values during it are unknown. */
 export interface Excursion extends Span {
   side: Exclude<Position, 'within'>;
   worst: number;
@@ -23,7 +23,7 @@ export interface Excursion extends Span {
 export interface Excursions {
   /** Newest first. */
   listed: Excursion[];
-  /** Whether there are earlier ones. */
+  /** Whether earlier excursions were left out of `listed`. */
   more: boolean;
 }
 
@@ -31,7 +31,7 @@ function positionAt({ quantity, limitLow, limitHigh }: PointLimits, value: numbe
   return positionIn(quantity, value, limitLow, limitHigh);
 }
 
-/** An old reading is never called good, and an old alarm is not forgotten. */
+/** An old reading never shows as "Within limits", but one beyond a limit still shows as an alarm. */
 export function alarmAt(limits: PointLimits, readings: NewestReading[]): Status {
   if (!hasLimits(limits)) return { label: 'No limits', tone: 'neutral' };
   const reading = readings.find(({ quantity }) => quantity === limits.quantity);
@@ -41,13 +41,16 @@ export function alarmAt(limits: PointLimits, readings: NewestReading[]): Status 
   return reading.old ? { label: 'No recent reading', tone: 'warning' } : { label: 'Within limits', tone: 'good' };
 }
 
-/** The gravest of its points' alarms; null without limits. */
+/** The most severe alarm among the logger's points; null if none has limits. */
 export function alarmOf({ points, readings }: Logger): Status | null {
   const alarms = points.map((point) => alarmAt(point, readings));
   return ['bad', 'warning', 'good'].flatMap((grade) => alarms.filter(({ tone }) => tone === grade))[0] ?? null;
 }
 
-/** An hour that lies on one side of the limits throughout is taken whole; any other by its minutes. */
+/**
+ * Returns the hour's summary if it is gapless, inside the period and all below, within or above the limits.
+ * Otherwise loads its readings, one stretch a minute.
+ */
 async function partsOf(
   db: Reader,
   loggerId: string,

@@ -28,7 +28,7 @@ interface StoredLoggers {
   points: LoggerPoint[];
 }
 
-/** Readings dated after this come from a wrong clock, and must not pass for the newest. */
+/** The latest plausible reading time. A later one comes from a wrong clock and must not be shown as the newest. */
 export function horizon(now: number): number {
   return now + LOGGER_MAX_STEP;
 }
@@ -48,7 +48,7 @@ export async function readStoredLoggers(db: Reader, now: number): Promise<Stored
   return { now, loggers, points: await listLoggerPoints(db) };
 }
 
-/** The loggers that are stored or connected, by name. A live value comes before a stored one. */
+/** The stored and the connected loggers, sorted by name. A live value replaces the stored one. */
 export function dashboardLoggers({ now, loggers, points }: StoredLoggers, instruments: LiveInstrument[]): Logger[] {
   const connected = instruments.filter(isConnectedLogger);
   const unrecorded: StoredLoggers['loggers'] = connected

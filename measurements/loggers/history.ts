@@ -23,7 +23,7 @@ export function periodOf(dates: DateRange, now: number, timeZone: string): Span 
   return { from, to: Math.min(to, horizon(now)) };
 }
 
-/** By channel. A long span is summed up by SQL, but for the part hours at its ends. */
+/** Each channel's stretches. A long span is read from the hourly summaries, except for partial hours at its ends. */
 async function readStretches(db: Reader, loggerId: string, { from, to }: Span): Promise<[string, Stretch[]][]> {
   const long = to - from > LONGEST_BY_MINUTE;
   const hours = long ? { from: hourOf(from + HOUR - 1), to: hourOf(to) } : { from: to, to };
@@ -39,7 +39,7 @@ async function readStretches(db: Reader, loggerId: string, { from, to }: Span): 
   return channels;
 }
 
-/** Through every stretch's extremes, and broken at every gap, even one too short to see. */
+/** A chart line through each stretch's lowest and highest value. It breaks at every gap, however short. */
 function lineOf(stretches: Stretch[], from: number): Bucket[] {
   const builder = createOverviewBuilder(from, Infinity);
   const breakLine = (t: number): void => builder.add({ t, values: {} });
@@ -56,7 +56,7 @@ function lineOf(stretches: Stretch[], from: number): Bucket[] {
   return builder.snapshot().channels.line ?? [];
 }
 
-/** From the period's first reading to its end, so that a logger's silence shows. Null without readings. */
+/** From the period's first reading to the period's end, so that a silent logger shows as a gap. Null if empty. */
 export async function readHistory(db: Reader, loggerId: string, period: Span, now: number): Promise<History | null> {
   const logged = await readLoggedSpan(db, loggerId, period);
   if (!logged) return null;

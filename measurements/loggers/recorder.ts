@@ -7,7 +7,7 @@ import { errorMessage } from '@/utils/errors';
 import { SECOND } from '@/utils/time';
 import { minuteOf, storeLoggerReadings } from './store';
 
-// Shorter than any reading stays fresh, so that none is missed.
+// Shorter than the time in which a reading goes stale, so that none is missed.
 const LOOK_EVERY = 5 * SECOND;
 
 export interface LoggerRecorder {
@@ -19,7 +19,7 @@ export function isConnectedLogger({ kind, state }: LiveInstrument): boolean {
   return state === 'connected' && (kind === 'logger' || kind === 'onlineLogger');
 }
 
-/** Keeps each connected logger's first fresh reading of every minute. It rests while no instrument reports. */
+/** Stores each connected logger's first fresh reading of every minute. Idle while no instrument reports. */
 export function startLoggerRecorder(
   { db, clock }: Context,
   hub: Pick<LinkHub, 'snapshot' | 'onActivity' | 'fresh'>,

@@ -16,7 +16,7 @@ export const MAX_SAVED_DAYS = 31;
 // The month in which the clocks go back is an hour longer.
 const MAX_SAVED_MS = MAX_SAVED_DAYS * DAY + HOUR;
 
-/** What of the period can be saved; refuses, without reading it, one that is empty or too long. */
+/** The part of the period that has readings. Throws if it is empty or too long, without loading the readings. */
 export async function savableSpan({ db }: Context, loggerId: string, period: Span): Promise<Span> {
   const logged = await readLoggedSpan(db, loggerId, period);
   if (!logged) throw new UserError('There are no readings in this period. Choose other dates.');

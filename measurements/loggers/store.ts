@@ -30,9 +30,9 @@ async function summariseHour(tx: Transaction, loggerId: string, hour: number): P
 }
 
 /**
- * Stores a logger's readings, from any source and in any order, and so puts it on the dashboard.
+ * Stores a logger's readings, from any source and in any order, and adds the logger to the dashboard.
  * Each channel keeps the first value stored for a minute, so storing again changes nothing.
- * Other channels and impossible values are left out. Nothing is announced: the dashboard looks for itself.
+ * Unknown channels and impossible values are dropped. No change event is sent: the dashboard polls.
  */
 export async function storeLoggerReadings(tx: Transaction, logger: LoggerIdentity, frames: Frame[]): Promise<void> {
   const minutes = frames

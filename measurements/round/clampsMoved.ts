@@ -6,7 +6,7 @@ import { sourceKey } from '../setup/sourceOptions';
 
 const MOVED_BY_K = 1;
 
-/** Goes by probe rather than by role, so that a swap is not taken for a move. */
+/** Identifies readings by probe, not by role, so that swapping flow and return is not mistaken for moved clamps. */
 function forEachReading(
   db: Reader,
   { id, sources }: Measurement,
@@ -22,7 +22,7 @@ function forEachReading(
   });
 }
 
-/** Whether a probe, at any time in the later runs, read 1 K or more from where the capture left it. */
+/** Whether any probe, in the runs `since`, ever read 1 K or more away from its last reading in `capture`. */
 export async function clampsMoved(db: Reader, capture: Measurement, since: Measurement[]): Promise<boolean> {
   const left = new Map<string, number>();
   await forEachReading(db, capture, (probe, value) => left.set(probe, value));

@@ -5,14 +5,14 @@ import { isoDate } from '@/utils/time';
 import { paramsForSystem, type DeltaTParams, type Target } from '../types/deltaT/params';
 import { captureOf } from './table';
 
-/** A radiator may be judged by a target of its own, so each run carries the round's beside it. */
+/** A radiator may have its own target, so each run also stores the round's target, to restore the round from. */
 export type RoundParams = DeltaTParams & { roundTarget: Target };
 
-/** Where a round stands. It is not stored: its measurements tell it. */
+/** A round's progress. It is not stored: `readLastRound` derives it from the round's measurements. */
 export interface Round {
   id: string;
   pass: number;
-  /** The radiator in hand; null between passes. */
+  /** The radiator being measured; null between passes. */
   pointId: string | null;
   sources: Sources;
   target: Target;
@@ -33,7 +33,7 @@ export function usesProbes(sources: Sources): boolean {
   return Object.values(sources).some((source) => source?.kind !== 'typed');
 }
 
-/** Whether the round was left at this measurement's radiator without the user's choosing so. */
+/** Whether the run ended without the user's action: an instrument was lost, or the app was killed. */
 export function wasCutShort({ endReason }: Measurement): boolean {
   return endReason === 'lost' || endReason === 'interrupted';
 }
@@ -42,11 +42,11 @@ export function isFromDay({ startedAt }: Measurement, now: number, timeZone: str
   return isoDate(startedAt, timeZone) === isoDate(now, timeZone);
 }
 
-/** The site's latest round, and the measurement at which it was left. */
+/** The site's latest round, and its last measurement. */
 export async function readLastRound(db: Reader, siteId: string): Promise<{ round: Round; last: Measurement } | null> {
   const last = await getLastOfRounds(db, siteId);
   if (!last?.roundId) return null;
-  // Values typed at one radiator do not put the clamps away.
+  // Resume with the last probes used, even if the last radiator's values were typed.
   const probed = (await listRound(db, last.roundId)).filter(({ sources }) => usesProbes(sources)).at(-1);
   const round: Round = {
     id: last.roundId,
@@ -58,7 +58,7 @@ export async function readLastRound(db: Reader, siteId: string): Promise<{ round
   return { round, last };
 }
 
-/** The radiators that the pass has yet to capture, in order; with `afterId`, only those beyond that one. */
+/** The radiators not yet captured in this pass, in order. With `afterId`, only those listed after that radiator. */
 export function stillToDo<Point extends { id: string }>(
   radiators: Point[],
   measurements: PlacedMeasurement[],

@@ -29,7 +29,10 @@ function splitNames(text: string): string[] {
   return names.filter(Boolean);
 }
 
-/** A repeated name is numbered, and a point of that name which the site has already joins with its history. */
+/**
+ * Adds the radiators named in `text`. A duplicate name gets a number: "Bedroom 2".
+ * If the site already has an HVAC point of that name, that point becomes the radiator and keeps its history.
+ */
 export function addRadiators({ db, newId }: Context, siteId: string, text: string): Promise<void> {
   return db.write(async (tx) => {
     const names = splitNames(text);
@@ -66,7 +69,7 @@ export function moveRadiator({ db }: Context, { id, siteId }: MeasurementPoint, 
   });
 }
 
-/** One with measurements, limits or a comment stays at the site as an ordinary point. */
+/** Deletes the radiator, unless it has measurements, limits or a comment: then it becomes an ordinary point. */
 export function removeRadiator({ db }: Context, point: MeasurementPoint): Promise<void> {
   const { id, name, comment, limitLow, limitHigh } = point;
   return db.write(async (tx) => {

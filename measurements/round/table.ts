@@ -7,7 +7,7 @@ import { assess, type Standing } from '../types/deltaT/assess';
 import type { DeltaTParams } from '../types/deltaT/params';
 import type { DeltaTResult } from '../types/deltaT/result';
 
-/** The reading that stands for one radiator in one pass. */
+/** The reading that counts for one radiator in one pass. */
 export interface Capture {
   measurement: PlacedMeasurement;
   pass: number;
@@ -23,12 +23,12 @@ export interface Capture {
 export interface RoundRow {
   pointId: string;
   name: string;
-  /** The earliest pass; null while there is only one. */
+  /** The capture of the earliest pass; null if the radiator has only one. */
   before: Capture | null;
-  /** The latest pass. */
+  /** The capture of the latest pass. */
   after: Capture;
   passes: Capture[];
-  /** All that was run at this radiator, superseded and aborted too: any of them may hold photos. */
+  /** Every run at this radiator, including superseded and aborted ones, since any of them may have photos. */
   measurements: PlacedMeasurement[];
 }
 
@@ -43,13 +43,13 @@ const LABELS: Partial<Record<Standing, string>> = {
 
 function statusOf({ verdict }: PlacedMeasurement, standing: Standing): Status {
   if (verdict === 'pass') return { label: 'In target', tone: 'good' };
-  // Without a saved verdict, as when a probe was silent at the stop, the target says nothing.
+  // Without a saved verdict (a probe was silent at the stop, say), "Below" or "Above" would read as one.
   const unjudged = verdict === 'none' && (standing === 'below' || standing === 'above');
   const label = (!unjudged && LABELS[standing]) || 'No verdict';
   return { label, tone: verdict === 'fail' ? 'warning' : 'neutral' };
 }
 
-/** Null for a run that is still going, or that was aborted and had no steady window picked since. */
+/** Null if the run is unfinished, or was aborted and the user has not picked a steady reading from it. */
 export function captureOf(measurement: PlacedMeasurement): Capture | null {
   const { state, pass, turns, verdict } = measurement;
   const params = measurement.params as DeltaTParams;
@@ -89,7 +89,7 @@ export function roundTable(
   });
 }
 
-/** Why a figure is no measure of the radiator, such as "not steady". */
+/** Why the capture has no verdict, such as "not steady"; null if it has one. */
 export function caveatOf({ judged, status }: Capture): string | null {
   return judged ? null : status.label.toLowerCase();
 }

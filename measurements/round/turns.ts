@@ -8,12 +8,12 @@ function quartersOf(turns: string): number {
   return 4 * Number(whole) + QUARTERS.indexOf(part);
 }
 
-/** A valve's whole travel is not known, so there is no counting down from "open". */
+/** Whether `turns` is a number. "open" is not: a valve's full travel is unknown, so it cannot be stepped down. */
 export function isCounted(turns: string): boolean {
   return turns !== '' && turns !== FULLY_OPEN;
 }
 
-/** Turns count from closed. A step up from "open", or from nothing noted, starts there too. */
+/** Adds quarter turns, counted from closed. Stepping up from "open" or from empty starts at 0. */
 export function stepTurns(turns: string, quarters: number): string {
   if (quarters < 0 && !isCounted(turns)) return turns;
   const total = Math.min(MOST_QUARTERS, Math.max(0, quartersOf(turns) + quarters));

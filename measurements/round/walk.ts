@@ -21,18 +21,18 @@ import { captureOf } from './table';
 
 const TYPED: Sources = { flow: { kind: 'typed' }, return: { kind: 'typed' } };
 
-/** A point's own settings, such as its rating, count only if it was last measured as a radiator. */
+/** Reuses a point's own settings, such as its rating, only if it was last measured as a radiator. */
 function radiatorParams(point: MeasurementPoint, roundTarget: Target): RoundParams {
   const last = point.lastParams.deltaT as DeltaTParams | undefined;
   const own = last?.system === 'radiator' ? initialParams({ site: null, point }, last) : paramsForSystem('radiator');
   return { ...own, ...(isSameTarget(own, USUAL_TARGET) && roundTarget), ...limitsAsTarget(point), roundTarget };
 }
 
-/** Takes a round from radiator to radiator, with one ordinary run at each. */
+/** Steps a round through its radiators, with one ordinary run at each. The current radiator is "in hand". */
 export class Walk {
   private readonly queue = createQueue();
   private readonly changes = createEmitter();
-  /** Kept because a skipped run, which may have seen the clamps move, is deleted. */
+  /** Remembered here because a skipped run is deleted, along with any samples that showed the clamps moving. */
   private movedSinceCapture = false;
 
   constructor(
@@ -45,12 +45,12 @@ export class Walk {
   readonly onChange = this.changes.on;
   readonly current = (): Round => this.round;
 
-  /** Starts the radiator in hand if nothing runs there and the round's own probes are reading. */
+  /** Starts a run at the current radiator, if none is running and the round's probes have fresh readings. */
   wake(): Promise<void> {
     return this.queue(() => this.startIfReady());
   }
 
-  /** Whether the clamps seem to sit on the radiator that was captured last. */
+  /** Whether the clamps seem to be still on the previously captured radiator. */
   clampsSeemUnmoved(): Promise<boolean> {
     return this.queue(async () => {
       const all = await this.all();
@@ -61,7 +61,7 @@ export class Walk {
     });
   }
 
-  /** `id` is the run that the user was looking at, which may have ended during a question. */
+  /** Saves the run and moves on. `id` is the run that the user saw, which may have ended while a dialog was open. */
   capture(id: string): Promise<void> {
     return this.queue(async () => {
       const inHand = this.inHand(await this.all());
@@ -81,7 +81,7 @@ export class Walk {
     });
   }
 
-  /** Leaves the radiator in hand uncaptured, for another one, a further pass or other probes. */
+  /** Abandons the current run without a capture, and restarts with another radiator, pass or pair of probes. */
   change(changes: Partial<Pick<Round, 'pointId' | 'pass' | 'sources'>>): Promise<void> {
     return this.queue(async () => {
       await this.putDown();
@@ -90,7 +90,7 @@ export class Walk {
     });
   }
 
-  /** For the radiator in hand only: the next one is read as the round's others are. */
+  /** Uses typed values for the current radiator only. The next one goes back to the round's sources. */
   type(values: Values): Promise<void> {
     return this.queue(async () => {
       const inHand = this.inHand(await this.all());
@@ -100,7 +100,7 @@ export class Walk {
     });
   }
 
-  /** Applies from the radiator in hand onwards; a saved verdict never changes. */
+  /** Applies to the current radiator and later ones. Saved verdicts do not change. */
   setTarget(target: Target): Promise<void> {
     return this.queue(async () => {
       if (isSameTarget(target, this.round.target)) return;
@@ -148,7 +148,7 @@ export class Walk {
     return clampsMoved(this.context.db, last, all.slice(all.indexOf(last) + 1));
   }
 
-  /** A swap of flow and return holds for the rest of the round. */
+  /** Adopts a run's sources, so that a swap of flow and return lasts for the rest of the round. */
   private keepRoles({ sources }: Measurement): void {
     if (usesProbes(sources)) this.set({ sources });
   }
@@ -185,7 +185,7 @@ export class Walk {
     const last = all.at(-1);
     if (last?.endReason === 'lost' && sameProbes(last.sources, this.round.sources)) this.keepRoles(last);
     await this.start(this.round.sources, {});
-    // A restart that came before anything was typed left an empty run.
+    // If the app was killed before any value was typed or read, the previous run is empty: delete it.
     const empty = last?.endReason === 'interrupted' && (last.result as DeltaTResult).deltaK === null;
     if (empty) await this.dropUnlessPhotographed(last.id);
   }
@@ -204,7 +204,7 @@ export class Walk {
   }
 }
 
-/** A typed capture says nothing of where the clamps are. */
+/** The last capture made with probes. Typed captures are skipped, as they do not show where the clamps are. */
 function lastClamped(all: PlacedMeasurement[]): PlacedMeasurement | undefined {
   return all.filter((measurement) => captureOf(measurement) && usesProbes(measurement.sources)).at(-1);
 }

@@ -9,9 +9,9 @@ import { isAllTyped, maxStepOf, typedKeys } from '../roles';
 export interface Analysis {
   tracker: Tracker<unknown>;
   overview: OverviewBuilder;
-  /** Readings with the typed values in force and what is computed from both. */
+  /** Adds the latest typed values and the computed channels to `read`, without recording anything. */
   complete(read: Values): Values;
-  /** Takes in one instant, and gives the samples to store for it; none when nothing was read. */
+  /** Feeds one instant to the tracker and the overview. Returns the frame to store, empty if nothing was read. */
   take(t: number, read: Values): Frame;
   /** Tells the tracker of a gap, however short. */
   interrupt(): void;

@@ -2,8 +2,8 @@ import type { Clock } from '@/types/device';
 import { SECOND } from '@/utils/time';
 
 /**
- * Wall time that ignores the clock being set, so that samples stay in order and a test lasts as long as it says.
- * Only a jump forward while the app was not in front cannot be told from sleep, and becomes a gap.
+ * Wall time that ignores changes to the phone's clock, so that samples stay in order and durations stay true.
+ * The exception is a forward jump while the app was in the background: it looks like sleep, so it becomes a gap.
  */
 export function createRunClock(clock: Clock): () => number {
   let wall = clock.now();

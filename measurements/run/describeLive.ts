@@ -3,7 +3,10 @@ import type { Description, KeyValue } from '../description';
 import { channelsOf, definitionOf } from '../registry';
 import type { RunView } from './view';
 
-/** The roles show their readings now. During a pause or without a reading, nothing worked out earlier is shown. */
+/**
+ * Describes a run for the live screen. Roles show their current readings, not the result's.
+ * While the run is paused or lacks a reading, results worked out earlier are hidden.
+ */
 export function describeLive(view: RunView, format: Format): Description {
   const { measurement, result, values, missingRoles, status } = view;
   const definition = definitionOf(measurement.type);
@@ -11,13 +14,13 @@ export function describeLive(view: RunView, format: Format): Description {
   const current = status === 'running' && missingRoles.length === 0;
   const channels = channelsOf(measurement);
   const readNow = current ? definition.roles(measurement.params) : channels;
-  // With nothing left to read but typed values, the result stays at the last instant that an optional role was read.
+  // When the last instrument (an optional one) falls silent, the result can still hold its old values. Hide those.
   const isOutdated = ({ key, text }: KeyValue): boolean =>
     text !== NO_VALUE && !(key in values) && channels.some((channel) => channel.key === key);
 
   const liveValues = described.values.map((value): KeyValue => {
     const channel = readNow.find(({ key }) => key === value.key);
-    // A note may restate the value, as in another unit.
+    // A note may repeat the old value in another unit, so it is hidden with the value.
     const note = current ? value.note : undefined;
     if (channel) return { ...value, ...format.parts(channel.quantity, values[channel.key]), note };
     return current && !isOutdated(value) ? value : { ...value, text: NO_VALUE, note };

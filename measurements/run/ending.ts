@@ -8,7 +8,7 @@ import { withoutBlanks } from '../setup/draft';
 import type { Analysis } from './analysis';
 import { reanalyse } from './reanalyse';
 
-/** The fields that a run owns. The comment and the place can be edited beside it. */
+/** The only fields that a live run writes, so that it never overwrites an edit of the comment or the place. */
 export function runFields({ params, sources, holds, gaps, state }: Measurement): Partial<Measurement> {
   return { params, sources, holds, gaps, state };
 }
@@ -34,7 +34,7 @@ export async function saveEnding(
   });
 }
 
-/** Call before any run starts: what is unfinished then was cut short by the app's death. */
+/** Closes the runs left unfinished when the app was killed. Call at startup, before any new run starts. */
 export async function closeInterruptedRuns({ db }: Context): Promise<void> {
   const closing = (await listUnfinished(db)).map((unfinished) =>
     db.write(async (tx) => {
@@ -42,6 +42,6 @@ export async function closeInterruptedRuns({ db }: Context): Promise<void> {
       await saveEnding(tx, measurement, analysis, 'interrupted', analysis.last()?.t ?? measurement.startedAt);
     }),
   );
-  // One that cannot be closed holds up no other.
+  // A run that fails to close must not block the others.
   await Promise.allSettled(closing);
 }

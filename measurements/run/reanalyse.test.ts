@@ -21,7 +21,7 @@ function seeded(seed) {
   return (below) => (state = (state * 48_271) % 2_147_483_647) % below;
 }
 
-/** Readings that drift, go stale and are lost, among pauses, holds, corrections and sleep. */
+/** Applies a random event: readings drift, go stale or are lost, or there is a pause, hold, correction or sleep. */
 async function disturb(job, usual, pick) {
   const roles = Object.keys(usual);
   const role = roles[pick(roles.length)];

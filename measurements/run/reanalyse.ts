@@ -7,7 +7,7 @@ import { createAnalysis, type Analysis } from './analysis';
 /** A correction that applies to the whole run. */
 export interface Amendment {
   params?: Params;
-  /** Changes the parameters as they stand when it is applied, which is after the sample at `lastSample`. */
+  /** Like `params`, but computed when the amendment is applied, from the parameters and the last sample's time. */
   edit?(params: Params, lastSample: number): Params;
   /** Two roles that were the wrong way round. */
   swap?: [string, string];
@@ -29,7 +29,7 @@ export async function reanalyse(
   const analysis = createAnalysis(measurement);
 
   const gaps = original.gaps.filter(({ from, to }) => from !== to);
-  // The instants from which only typed values were left.
+  // A zero-length gap marks when the last instrument fell silent and the run went on with typed values alone.
   const silences = original.gaps.filter(({ from, to }) => from === to).map(({ from }) => from);
 
   function crossGapsBefore(t: number): void {
@@ -58,7 +58,7 @@ export async function reanalyse(
     if (amendment) await replaceFrames(tx, original.id, retaken);
   });
   retakeSilencesBefore(Infinity);
-  // The instant at which every instrument fell silent left no samples.
+  // If the run ended while its instruments were silent, no later frame told the tracker of that gap.
   if (original.endReason === 'stoppedBlind' || gaps.some(({ reason }) => reason === 'lost')) analysis.interrupt();
   return { measurement, analysis };
 }

@@ -7,9 +7,9 @@ import { sourceKey } from '../setup/sourceOptions';
 
 export interface RoleReadings {
   read: Values;
-  /** Required roles with no fresh reading, and a group's roles whose instrument gives none. */
+  /** Required roles with no fresh reading, and the roles of a group whose instrument gave no reading at all. */
   missing: string[];
-  /** Whether one of those is disconnected, or has been silent for longer than its instrument may be. */
+  /** Whether a missing role's instrument is disconnected, or has been silent long enough to be stale. */
   lost: boolean;
 }
 
@@ -25,7 +25,7 @@ export function takeSnapshot(sources: Sources, readings: Readings): Snapshot {
   return snapshot;
 }
 
-/** `listeningMs` is how long the app has been listening without a break: silence before that proves nothing. */
+/** `listeningMs` is the time since the run started or the phone woke. Silence during sleep is not a loss. */
 export function readRoles(
   { type, params, sources }: Measurement,
   readings: Readings,

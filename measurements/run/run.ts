@@ -87,7 +87,7 @@ export class Run {
         throw new UserError('There is no reading to hold just now.');
       this.refuseIfUncounted();
       const { type, params, sources } = this.measurement;
-      // A hold that counts towards the result is a reading of its own, taken at the press, and once for a double tap.
+      // A hold that counts towards the result takes a new sample at the press. A double tap counts once.
       const counts = !!definitionOf(type).holdLabel?.(params, sources);
       if (counts && this.now() - (this.measurement.holds.at(-1)?.t ?? 0) < DOUBLE_TAP) return;
       this.catchUp(counts);
@@ -117,7 +117,7 @@ export class Run {
       this.measurement = reanalysed.measurement;
       this.store.noteSaved(this.measurement);
       this.analysis = reanalysed.analysis;
-      // A silence that is still open is not among the stored gaps.
+      // Reanalysis sees only stored gaps, so tell the new tracker about a gap that is still open.
       if (this.status === 'lost' || this.silentSince !== null) this.analysis.interrupt();
       this.recent = [];
     });
@@ -135,7 +135,7 @@ export class Run {
     return this.step(() => this.end('cancelled'));
   }
 
-  /** Changes go one at a time; each is shown, then saved. One that comes after the end does nothing. */
+  /** Applies changes one at a time: each is shown, then saved. Once the run has ended, a change is ignored. */
   private async step(change: () => unknown): Promise<void> {
     const { saving } = await this.queue(async () => {
       if (this.status !== 'ended') await change();
@@ -156,7 +156,7 @@ export class Run {
   }
 
   private queueTick(): Promise<void> {
-    // Read now: the tick may wait for seconds behind a correction that rewrites a long run.
+    // Read the instruments before queueing: the tick may wait seconds behind a correction that rewrites a long run.
     const now = this.now();
     const snapshot = takeSnapshot(this.measurement.sources, this.readings);
     // An ending that could not be saved is tried again on the next tick.
@@ -169,7 +169,7 @@ export class Run {
     if (sinceLast <= 0) return;
     const slept = sinceLast > MAX_SAMPLE_STEP;
     if (slept) this.listeningSince = t;
-    // With no instrument to listen to, sleep misses nothing.
+    // A run with only typed values misses no readings during sleep, so it gets no gap.
     const missed = slept && this.status === 'running' && !isAllTyped(this.measurement.sources);
     if (missed) this.addGap({ from: this.lastTick, to: t, reason: 'asleep' });
     this.lastTick = t;
@@ -210,14 +210,14 @@ export class Run {
     else if (Object.keys(read).length === 0) this.keepOnlyTyped(this.now());
   }
 
-  /** Typed values go on when the last optional instrument falls silent, but not beside its old reading. */
+  /** When the last instrument (an optional one) falls silent, adds a frame of typed values without its old reading. */
   private keepOnlyTyped(at: number): void {
     const { sources } = this.measurement;
     const typed = typedKeys(sources);
     const stale = Object.keys(this.analysis.last()?.values ?? {}).some((key) => sources[key] && !typed.includes(key));
     if (!stale || typed.length === 0) return;
     this.sample(at, {});
-    // That instant leaves no sample, so a gap of no length tells a later analysis of it.
+    // That frame is not stored, so record a zero-length gap, from which `reanalyse` recreates it.
     const { t } = this.analysis.last() as Frame;
     this.addGap({ from: t, to: t, reason: 'lost' });
   }
@@ -231,7 +231,7 @@ export class Run {
     this.recent = [...this.recent.slice(1 - RECENT_FRAMES), this.analysis.last() as Frame];
   }
 
-  /** A silence too short to count as a loss leaves no sample, so only a gap tells a later analysis of it. */
+  /** Records a gap for a silence too short to count as a loss. It stores no samples, so `reanalyse` would miss it. */
   private noteSilence(t: number, silent: boolean): void {
     if (silent && this.heard) this.silentSince ??= t;
     this.heard = !silent;

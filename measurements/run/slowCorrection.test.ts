@@ -8,7 +8,7 @@ test('a run samples on, and stays steady, while a correction takes ten seconds',
   let release;
   const busy = new Promise((resolve) => (release = resolve));
   const waiting = [rig.db.write(() => busy), m.run.amend(swapProbes(m.view().measurement))];
-  // A real timer does not wait for the last one's task to end.
+  // The ticks are not awaited one by one, because a real timer does not wait for the previous tick's task.
   for (let second = 0; second < 10; second++) waiting.push(rig.seconds(1));
   release();
   await Promise.all(waiting);

@@ -6,14 +6,14 @@ import type { Frame } from '@/types/quantity';
 import { errorMessage } from '@/utils/errors';
 import { runFields } from './ending';
 
-/** Writes a run as it goes. What a full disk refuses is held back, and written with the next second. */
+/** Writes a run as it goes. If a write fails, as on a full disk, its frames are retried with the next second's. */
 export interface RunStore {
   add(frame: Frame): void;
   /** Writes what is waiting, then does `more`, in one transaction. */
   write<T>(measurement: Measurement, more: (tx: Transaction) => Promise<T>): Promise<T>;
-  /** Takes note that `more` has written this state itself. */
+  /** Marks `measurement` as saved, after a `more` callback has written it, so that it is not written again. */
   noteSaved(measurement: Measurement): void;
-  /** Never fails: see `error`. */
+  /** Writes what is waiting. Never rejects: `error` reports a failure. */
   flush(measurement: Measurement): Promise<void>;
   error(): string | null;
 }
@@ -30,7 +30,7 @@ export function createRunStore(db: Database, initial: Measurement): RunStore {
     let measurement = latest;
     try {
       const result = await db.write(async (tx) => {
-        // Taken only now, so that a busy database catches up in one go.
+        // Take the frames only once the transaction starts, so that all that piled up meanwhile go in one write.
         queuedFlush = null;
         frames = waiting.splice(0);
         measurement = latest;

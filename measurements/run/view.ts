@@ -7,7 +7,7 @@ import { SECOND } from '@/utils/time';
 /** A run as the screens see it. Its size does not grow with the run's length. */
 export interface RunView {
   measurement: Measurement;
-  /** "paused" is the user's doing and never ends by itself; "lost" does. */
+  /** "paused" lasts until the user resumes. "lost" (an instrument is missing) resumes or aborts automatically. */
   status: 'running' | 'paused' | 'lost';
   elapsedMs: number;
   /** Required roles with no fresh reading. While there is one, `result` is out of date. */

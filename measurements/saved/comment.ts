@@ -7,7 +7,7 @@ import { definitionOf } from '../registry';
 const SHORTEST_COMMENT = 3;
 const INVISIBLE = /[\s\u00ad\u200b-\u200f\u202a-\u202e\u2060-\u206f\u2800\u3164]|[\ufe00-\ufe0f]/g;
 
-/** Why the comment will not do, if so. Spaces and invisible characters do not count. */
+/** The error if a required comment is too short, else null. Spaces and invisible characters do not count. */
 export function commentProblem(
   { type, verdict }: Pick<Measurement, 'type' | 'verdict'>,
   comment: string,

@@ -16,7 +16,7 @@ function alternativesOf(measurement: Measurement): Alternative<unknown>[] {
 /** The other readings that a saved measurement can take as its result. */
 export function offersFor(measurement: Measurement): Alternative<unknown>[] {
   const all = alternativesOf(measurement);
-  // The last reading is the result already, unless the run was cut short before it could be judged.
+  // Offer the last reading only to undo another pick, or to get a verdict for a run that was cut short.
   const cutShort = measurement.endReason !== 'stopped' && measurement.endReason !== 'finished';
   const offersEnd = (end: Alternative<unknown>): boolean => all.some(({ chosen }) => chosen) || (cutShort && end.sound);
   return all.filter((other) => !other.chosen && (!other.atEnd || offersEnd(other)));
@@ -44,7 +44,7 @@ async function amend(tx: Transaction, id: string, amendment: Amendment): Promise
   await pick(tx, id, alternativesOf(saved).find(({ chosen }) => chosen)?.key);
 }
 
-/** Corrects a saved measurement at the user's word, and judges it again. A picked reading stays picked. */
+/** Applies the user's correction to a saved measurement and judges it again. A picked alternative stays picked. */
 export function amendSaved(db: Database, id: string, amendment: Amendment): Promise<void> {
   return db.write(async (tx) => {
     await amend(tx, id, amendment);
@@ -52,7 +52,7 @@ export function amendSaved(db: Database, id: string, amendment: Amendment): Prom
   });
 }
 
-/** Gives a saved measurement its place, and works out again what depends on the site, such as its altitude. */
+/** Sets a saved measurement's site and point, and recomputes what depends on the site, such as ambient pressure. */
 export function placeSaved(db: Database, measurement: Measurement, place: PlaceIds): Promise<void> {
   const { id, type, siteId, params, roundId } = measurement;
   const { atSite } = definitionOf(type);

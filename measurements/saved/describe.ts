@@ -29,7 +29,7 @@ export async function loadImage(db: Reader, { id, type, result }: Measurement, f
   return (await definitionOf(type).image?.load(db, id, result, format)) ?? null;
 }
 
-/** The one badge that stands for a measurement in a list or a summary. */
+/** A measurement's badge in a list or a summary: Pass, Fail, or else its first status. */
 export function verdictStatus({ verdict }: Measurement, { statuses }: Description): Status | null {
   if (verdict === 'pass') return { label: 'Pass', tone: 'good' };
   if (verdict === 'fail') return { label: 'Fail', tone: 'bad' };

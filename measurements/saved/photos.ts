@@ -7,11 +7,11 @@ import { UserError } from '@/utils/errors';
 import { createQueue } from '@/utils/queue';
 
 const STORED: ImageOptions = { maxSide: 2048, format: 'jpeg', quality: 0.85 };
-/** Twenty print copies, with the rest of a report, stay under 5 MB. */
+/** The size limit of a print copy. Twenty of them, with the rest of a report, stay under 5 MB. */
 const PRINT_BYTES = 190_000;
-/** Printing takes time by the byte, so a finer quality is kept only where it comes cheap. */
+/** Print time grows with file size, so a higher JPEG quality is used only if the copy stays this small. */
 const FINE_BYTES = 110_000;
-/** Quality gives way before size, which keeps a data plate legible. Even pure noise fits the last step. */
+/** Tried in order. Quality drops before resolution, to keep a data plate legible. Even noise fits the last step. */
 const PRINT_STEPS: [maxSide: number, quality: number, maxBytes: number][] = [
   [1280, 0.75, FINE_BYTES],
   [1280, 0.6, FINE_BYTES],
@@ -22,7 +22,7 @@ const PRINT_STEPS: [maxSide: number, quality: number, maxBytes: number][] = [
   [400, 0.4, PRINT_BYTES],
 ];
 
-// One photo is decoded at a time, and the sweep never meets files whose row is still to come.
+// Decodes one photo at a time, and keeps `sweepPhotoFiles` from deleting a file whose row is not yet written.
 const inTurn = createQueue();
 
 async function makePrintCopy({ files, images }: Context, path: string, printPath: string): Promise<void> {
@@ -33,7 +33,7 @@ async function makePrintCopy({ files, images }: Context, path: string, printPath
   }
 }
 
-/** What cannot be removed now is left to the next sweep. */
+/** Ignores failures: `sweepPhotoFiles` removes what is left. */
 async function discardFiles({ files }: Context, paths: string[]): Promise<void> {
   await Promise.allSettled(paths.map((path) => files.remove(path)));
 }
@@ -84,7 +84,7 @@ export function movePhoto({ db }: Context, id: string, step: -1 | 1): Promise<vo
   });
 }
 
-/** Removes the files that no photo names, as when the app died between writing a file and its row. */
+/** Removes files that no photo row refers to, as when the app was killed between writing a file and its row. */
 export function sweepPhotoFiles(context: Context): Promise<void> {
   return inTurn(async () => {
     const present = await context.files.list(PHOTOS_FOLDER);

@@ -17,14 +17,14 @@ const ROUND_STEPS = [
   ...[1, 2, 3, 4, 6, 12, 18, 24, 48, 72, 96].map((hours) => hours * HOUR),
 ];
 
-/** A round step from the start, and the last instant. */
+/** Instants at a round interval from the run's start, plus its last instant. */
 function evenInstants({ from, to }: Overview, maxRows: number): number[] {
   const rough = (to - from) / (maxRows - 1);
   const step = ROUND_STEPS.find((candidate) => candidate >= rough) ?? Math.ceil(rough);
   return [...Array.from({ length: Math.ceil((to - from) / step) }, (_, index) => from + index * step), to];
 }
 
-/** A typed value is stored once, but stands in every row until the next is typed. */
+/** A typed value is stored only once, so this repeats it in every later frame until the next is typed. */
 export function withTyped(frames: Frame[], { typed }: Overview): Frame[] {
   return frames.map(({ t, values }) => ({
     t,
@@ -54,7 +54,7 @@ export async function tableRows(
   return withHolds(withTyped(frames, overview), measurement);
 }
 
-/** What was read at an instant of a chart; no values in a gap. Typed values stand until the next are typed. */
+/** The values under a chart's cursor; none in a gap. A typed value applies until the next is typed. */
 export async function valuesAt(db: Reader, measurement: Measurement, overview: Overview, at: number): Promise<Frame> {
   const lastTyped = isAllTyped(measurement.sources) ? overview.typed.findLast((entry) => entry.t <= at) : undefined;
   const t = lastTyped?.t ?? Math.min(at, overview.to);

@@ -40,13 +40,13 @@ export async function measurementFrom(context: Context, draft: Draft, startedAt?
   };
 }
 
-/** An optional role that was offered for typing and left empty is not measured. */
+/** Drops the sources of optional roles that were set to be typed but left empty, so they count as not measured. */
 export function withoutBlanks(
   { type, params, sources }: Pick<Measurement, 'type' | 'params' | 'sources'>,
   typed: Values,
   at: 'start' | 'end',
 ): Sources {
-  // Beside an instrument, a blank is that instrument's to fill.
+  // A `typedLater` role may stay blank only in an all-typed run. Otherwise the instrument supplies its value.
   const mayWait = at === 'start' && isAllTyped(sources);
   const optional = definitionOf(type)
     .roles(params)

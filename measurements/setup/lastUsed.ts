@@ -11,7 +11,10 @@ import type { Amendment } from '../run/reanalyse';
 
 export type PlaceIds = Pick<Measurement, 'siteId' | 'pointId'>;
 
-/** A point follows its latest measurement. A round's target is the round's, not the radiator's. */
+/**
+ * Saves the parameters as the point's last used, unless the point has a later measurement of this type.
+ * Skipped in a round, whose target must not become the radiator's own.
+ */
 export async function rememberParams(tx: Transaction, measurement: Measurement): Promise<void> {
   const { pointId, type, params, startedAt, roundId } = measurement;
   const point = await points.get(tx, pointId);
@@ -24,7 +27,7 @@ export async function rememberParams(tx: Transaction, measurement: Measurement):
   if (later.length === 0) await points.update(tx, point.id, { lastParams: { ...point.lastParams, [type]: params } });
 }
 
-/** Call once the amended parameters are stored. A swap is about the probes, and tells the point nothing. */
+/** Call once the amended parameters are stored. A swap of probes changes no setting of the point, so it is skipped. */
 export async function rememberAmended(tx: Transaction, id: string, { swap }: Amendment): Promise<void> {
   const measurement = await measurements.get(tx, id);
   if (measurement && !swap) await rememberParams(tx, measurement);
@@ -32,7 +35,7 @@ export async function rememberAmended(tx: Transaction, id: string, { swap }: Ame
 
 export interface StartingValues {
   params: Params;
-  /** What filled the roles last time. */
+  /** The sources of the last measurement of this type. */
   lastSources: Sources;
 }
 
@@ -56,7 +59,10 @@ export async function startingValues(
   };
 }
 
-/** Gives a measurement its site and point afterwards. It was set up without the point's settings, so it never replaces them. */
+/**
+ * Sets the site and point of an existing measurement.
+ * Its parameters were chosen without the point's settings, so they are remembered only if the point has none.
+ */
 export async function placeMeasurement(tx: Transaction, measurement: Measurement, place: PlaceIds): Promise<void> {
   await measurements.update(tx, measurement.id, place);
   const point = await points.get(tx, place.pointId);
@@ -71,7 +77,7 @@ interface PointOffer {
   measured: PointSettings;
 }
 
-/** Null unless the point has other settings than these parameters. */
+/** The point's own settings beside the measurement's, for the user to choose between. Null if they agree. */
 export async function pointOffer(
   db: Reader,
   { type, params }: Configured,

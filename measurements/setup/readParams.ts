@@ -16,8 +16,8 @@ function checked<T>(values: T, errors: FieldErrors): Checked<T> {
 }
 
 /**
- * In `form`, a number field holds text once the user has typed in it, and its stored value until then,
- * so that showing a value in other units never changes it.
+ * Validates the form into parameters. A number field holds its stored number until the user edits it, and text
+ * after that, so that merely showing a value in other units never changes it.
  */
 export function readParams(definition: Definition, initial: Params, form: Params, units: Units): Checked<Params> {
   const params = { ...initial };

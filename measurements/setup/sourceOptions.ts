@@ -7,7 +7,7 @@ export interface SourceOption {
   key: string;
   source: InstrumentSource;
   value: number | null;
-  /** Its place among the role's picks, or past their end. */
+  /** Its index in the role's `picks`, or `picks.length` if it is not listed. */
   rank: number;
 }
 
@@ -51,7 +51,7 @@ export interface GroupOption {
 
 const filledCount = ({ sources }: GroupOption): number => Object.values(sources).filter(Boolean).length;
 
-/** The instruments that fill any of the roles, the fullest first, and then typing. */
+/** The instruments that fill any of the roles, those that fill most first, then the option to type. */
 export function groupOptions(roles: Role[], instruments: LiveInstrument[]): GroupOption[] {
   const filledBy = (sourceOf: (role: Role) => Source | undefined): Sources =>
     Object.fromEntries(roles.map((role) => [role.key, sourceOf(role)]));
@@ -76,11 +76,11 @@ export function groupKey(roles: Role[], sources: Sources): string | undefined {
   return source && (source.kind === 'typed' ? 'typed' : source.instrumentId);
 }
 
-/** Each role keeps its last instrument if that is connected, or takes a free one; a required role is typed otherwise. */
+/** Each role gets its last source if that is connected, else an unused pick. Failing both, a required role is typed. */
 export function suggestSources(roles: Role[], instruments: LiveInstrument[], last: Sources): Sources {
   const sources: Sources = {};
   const taken = new Set<string>();
-  // Demo data is never picked unasked while a real instrument is connected.
+  // A demo instrument is never selected automatically while a real one is connected.
   const real = instruments.filter((instrument) => !instrument.demo);
   const candidates = real.length > 0 ? real : instruments;
 

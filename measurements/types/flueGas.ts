@@ -12,7 +12,7 @@ import { GAS_PRESSURE } from './deltaP/channels';
 import { NOTHING_COMPUTED } from './lastReading';
 
 interface FlueGasResult {
-  /** One instant. A channel that had no reading then is absent, whatever it read earlier. */
+  /** The last frame. A channel with no reading in it is absent, even if it had one earlier. */
   last: Frame | null;
   /** The keys of the channels that were read at any time. */
   seen: string[];
@@ -80,7 +80,7 @@ function describe(
   };
 }
 
-/** Mirrors the analyser: nothing is sent to it, worked out or judged. */
+/** Only shows the analyser's values: the app sends it no commands, computes nothing and gives no verdict. */
 export const flueGas: Definition<Params, FlueGasResult> = {
   type: 'flueGas',
   title: 'Flue gas',

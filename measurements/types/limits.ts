@@ -19,13 +19,13 @@ export function hasLimits({ limitLow, limitHigh }: Limits): boolean {
   return limitLow !== null || limitHigh !== null;
 }
 
-/** What every one of the limits allows, for a chart to shade. An open side reaches as far as the drawn values do. */
+/** The range that satisfies all the limits, for a chart to shade. An open side extends to the drawn values. */
 export function allowedBand(limits: Limits[], drawn: number[]): Range | undefined {
   if (!limits.some(hasLimits)) return undefined;
   const low = Math.max(...limits.map(({ limitLow }) => limitLow ?? -Infinity));
   const high = Math.min(...limits.map(({ limitHigh }) => limitHigh ?? Infinity));
   if (low > high) return undefined;
-  // When every value breaks the one limit, a strip on its good side still shows where it is.
+  // If every value breaks the only limit, still shade a strip on its allowed side, so that the limit is visible.
   const around = (limit: number): number[] => [limit, ...drawn, ...drawn.map((value) => limit - (value - limit) / 4)];
   return [
     Number.isFinite(low) ? low : Math.min(...around(high)),
@@ -45,7 +45,7 @@ export function checkLimits({ limitLow, limitHigh }: Limits): Partial<Record<str
   return crossed ? { limitLow: 'Must not be above the upper limit.' } : {};
 }
 
-/** The ways in which the values break the limits, or "within". Empty without a limit or a value. */
+/** "below" and/or "above" if any value breaks a limit, else "within". Empty without a limit or a value. */
 export function positionsOf(quantity: Quantity, values: number[], limits: Limits): Position[] {
   if (values.length === 0 || !hasLimits(limits)) return [];
   const { limitLow, limitHigh } = limits;

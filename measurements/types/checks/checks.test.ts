@@ -69,7 +69,7 @@ test('limits come from the point alone, and a check keeps what was in force', as
     control: null,
     standingComment: '',
   });
-  // The fryer's 24 is a percentage.
+  // The fryer's limit of 24 is in % TPM, so it does not apply to a temperature.
   expect((await check('fryer', { temperature: 170 })).verdict).toBe('none');
 
   await db.write((tx) => points.update(tx, 'fridge', { limitHigh: 8, control: 'CP', comment: '' }));

@@ -11,7 +11,7 @@ import { NOTHING_COMPUTED, trackLastReading } from '../lastReading';
 import { verdictOf } from '../limits';
 import { positionOf } from './position';
 
-/** What was in force at the point when it was checked. */
+/** The point's limits and details, copied at the time of the check. */
 export type CheckParams = Pick<MeasurementPoint, 'limitLow' | 'limitHigh' | 'control'> & {
   standingComment: string;
   /** Names the tester when its reading is typed. */
@@ -21,12 +21,12 @@ export type CheckParams = Pick<MeasurementPoint, 'limitLow' | 'limitHigh' | 'con
 interface CheckKind extends Pick<Definition, 'title' | 'purpose' | 'icon'> {
   /** Also its area, and the category of its points. */
   type: 'food' | 'oil';
-  /** The reading that is held against the limits. */
+  /** The reading that is compared with the limits. */
   judged: Role & NumberRule;
   others: Role[];
-  /** Stands before the value in a list. */
+  /** The value's prefix in a list, such as "TPM". */
   lead?: string;
-  /** Its instrument's calibrations are part of the record. */
+  /** Whether a report prints the instrument's calibration history. */
   calibrated: boolean;
 }
 
@@ -58,7 +58,7 @@ export function describeCheck(kind: CheckKind, values: Values, params: CheckPara
   };
 }
 
-/** A tester without Bluetooth is known by its name. */
+/** A tester without Bluetooth has no instrument id, so its typed name identifies it. */
 function testerFrom(source: Source | undefined, { tester }: CheckParams): Tester | null {
   if (!source) return null;
   if (source.kind !== 'typed') return { id: source.instrumentId, name: source.name, demo: source.kind === 'demo' };

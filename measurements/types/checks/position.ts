@@ -10,8 +10,8 @@ function wasSetInFahrenheit(limit: number | null): boolean {
 }
 
 /**
- * Null without a reading or a limit. A limit set in °F is held to 0.1 °F, whatever units are shown:
- * 134.9 °F and 135 °F are the same to 0.1 °C, and a log must not show the one as passing the other.
+ * Null without a reading or a limit. A limit set in °F is compared to 0.1 °F, whatever units are shown:
+ * 134.9 °F and 135 °F both round to 57.2 °C, so in °C a reading of 134.9 °F would pass a minimum of 135 °F.
  */
 export function positionOf({ key, quantity }: Channel, values: Values, limits: Limits): Position | null {
   const value = values[key];

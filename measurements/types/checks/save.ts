@@ -22,7 +22,7 @@ interface Check extends Pick<Measurement, 'siteId' | 'pointId' | 'comment' | 'me
 
 const NO_READING = 'There is no fresh reading. Check the instrument, or type the value.';
 
-/** A point that was only given a name takes its kind and its limits from its first check. */
+/** Gives a point without limits this check's limits and category, if it is unused or already of that category. */
 async function completePoint(tx: Transaction, { type, judged }: CheckDefinition, check: Check): Promise<void> {
   const point = await points.get(tx, check.pointId);
   if (!point) throw new UserError('Choose the site and the point.');
@@ -34,7 +34,7 @@ async function completePoint(tx: Transaction, { type, judged }: CheckDefinition,
   }
 }
 
-/** Stores the check whole or not at all, at the time of its reading. Gives its id. */
+/** Stores the check in one transaction, dated at its reading. Returns its id. */
 export async function saveCheck(context: Context, definition: CheckDefinition, check: Check): Promise<string> {
   const { type, judged } = definition;
   const { siteId, pointId, params, comment, measuredBy } = check;

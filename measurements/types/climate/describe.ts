@@ -9,14 +9,14 @@ import { DEW_POINT, ROLES, WET_BULB } from './channels';
 import { limitedChannel, type ClimateParams } from './params';
 import { positions, type ClimateResult, type Spread } from './tracker';
 
-/** A mean can be within the limits of a period that failed, so the summary names what broke them. */
+/** A failed period's mean can be within the limits, so the summary also gives the extreme that broke them. */
 const BREAKING_EXTREME = { below: 'min', within: null, above: 'max' } as const;
 
 export function describe(result: ClimateResult, run: RunFacts<ClimateParams>, format: Format): Description {
   const { params, sources, endedAt, timeZone } = run;
   const { last, period, spreads } = result;
   const showsMeans = period && endedAt !== null;
-  // A mean of only the readings that were in range would not be the period's.
+  // Wet bulb is missing wherever it was out of range, and statistics of the remaining readings would mislead.
   const wetBulbWhole = spreads[WET_BULB.key]?.count === spreads[DEW_POINT.key]?.count;
   const spreadOf = (key: string): Spread | undefined =>
     key === WET_BULB.key && !wetBulbWhole ? undefined : spreads[key];

@@ -19,7 +19,7 @@ export interface Spread {
 
 export interface ClimateResult {
   last: Frame | null;
-  /** A period is judged by its extremes. Anything else is judged by its last reading, as a probe needs time to settle. */
+  /** True for a long or logged run, judged by its extremes. Others go by the last reading: a probe must settle. */
   period: boolean;
   /** By channel key. */
   spreads: Partial<Record<string, Spread>>;

@@ -9,7 +9,7 @@ export const GAS_PRESSURE: Role = {
   picks: ['hvacCompact/smallPressure', 'probe/smallPressure'],
 };
 
-/** One manometer gives both pressures in turn. Each can also have a source of its own, as when it is typed. */
+/** One manometer reads the static, then the flow pressure. Either can have its own source instead, as when typed. */
 export const MANOMETER: Role = { ...GAS_PRESSURE, group: 'Manometer', readOnly: true };
 const OWN_SOURCE = {
   quantity: MANOMETER.quantity,

@@ -29,7 +29,7 @@ export const deltaP: Definition<Limits, DeltaPResult> = {
   holdLabel: (_, sources) => (sources[MANOMETER.key] ? 'Take pressure' : null),
   milestone: ({ taken }) => taken.length,
   describe,
-  // The manometer's samples do not tell which of them were taken.
+  // The CSV needs result rows, since the samples do not show which were taken as static and flow pressure.
   parts({ values, takenAt }) {
     if (takenAt === null) return [];
     const results = [STATIC, FLOWING, DIFFERENCE].map((channel) => ({

@@ -26,7 +26,7 @@ export function describe(result: DeltaPResult, { params, endedAt }: RunFacts<Lim
 
   function pressure(role: Role): KeyValue {
     const shown = keyValue(role, values[role.key], format, BURNER[role.key]);
-    // Under its role's key, the live screen would show the role's own reading in its place.
+    // Use another key: `describeLive` replaces a value under a role's key with that role's live reading.
     return [...taken, ...awaited].includes(role.key) ? { ...shown, key: `${role.key}Taken` } : shown;
   }
 

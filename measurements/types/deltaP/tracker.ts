@@ -8,10 +8,10 @@ import { compute, FLOWING, MANOMETER, ROLES, STATIC } from './channels';
 export interface DeltaPResult {
   /** The two pressures and their difference, as far as they are known. */
   values: Values;
-  /** The keys of the pressures that were taken from the manometer, and of those that are still to be. */
+  /** Role keys of the pressures already taken from the manometer (`taken`) and still to be taken (`awaited`). */
   taken: string[];
   awaited: string[];
-  /** When the last of them was taken. */
+  /** When the latest pressure was taken. */
   takenAt: number | null;
 }
 

@@ -10,7 +10,7 @@ export interface Reading {
   returnC: number | null;
   deltaK: number | null;
   steady: boolean;
-  /** What the means were taken over; null for single values. */
+  /** The time span that the values are averaged over; null if they are single readings. */
   window: Span | null;
 }
 

@@ -5,10 +5,10 @@ import { pairOf } from './matching';
 import type { DeltaTParams } from './params';
 import type { DeltaTResult } from './result';
 
-/** Under this, two clamps that are each right to ±1.3 K can be a third out. */
+/** Below this ΔT, matching is suggested: two clamps, each accurate to ±1.3 K, can be off by a third of it. */
 const MATCH_UNDER_K = 8;
 
-/** The offset belongs to the probes, so it changes sign with their roles. */
+/** Swaps flow and return. The offset is flow probe minus return probe, so its sign flips. */
 export function swapProbes(measurement: Measurement): Amendment {
   const { matching, ...params } = measurement.params as DeltaTParams;
   return {

@@ -58,7 +58,7 @@ export function describe(result: DeltaTResult, run: Facts, format: Format): Desc
     ? { label: 'Steady', tone: 'good' }
     : { label: endedAt === null ? 'Settling' : 'Not steady', tone: endedAt === null ? 'neutral' : 'warning' };
   const cutShort = endedAt !== null && standing !== 'none' && !result.steady;
-  // A running measurement shows no details, and its ΔT would not be flow minus return for no visible reason.
+  // The live screen shows no details, so give the offset as a finding: it explains why ΔT is not flow minus return.
   const corrected: Status[] = matching && endedAt === null ? [{ label: `Offset ${matching}.`, tone: 'neutral' }] : [];
 
   return {

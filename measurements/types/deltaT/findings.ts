@@ -31,7 +31,7 @@ function condensing(returnC: number, format: Format): Status {
     : { label: `The return is too warm to condense (above ${limit}): lower the flow temperature.`, tone: 'warning' };
 }
 
-/** Advice waits for a steady reading: a valve turned on a passing value is turned wrong. */
+/** Advice is given only on a steady reading, so that nobody adjusts a valve by a value that is still changing. */
 export function findingsOf(result: DeltaTResult, standing: Standing, params: DeltaTParams, format: Format): Status[] {
   const question = NO_ADVICE[standing];
   if (question) return [{ label: question, tone: 'warning' }];

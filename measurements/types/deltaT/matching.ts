@@ -33,7 +33,7 @@ export function pairOf({ sources: { flow, return: back } }: Pick<Measurement, 's
   return flow && back && flow.kind !== 'typed' && back.kind !== 'typed' ? [flow, back] : null;
 }
 
-/** Follows two probes on one pipe. It is given both readings once a second. */
+/** Compares two probes on one pipe. Call the returned function once a second with both readings. */
 export function createComparer(): (t: number, firstC: number | null, secondC: number | null) => Comparison {
   const steadiness = createSteadiness(WINDOW_MS);
   return (t, firstC, secondC) => {

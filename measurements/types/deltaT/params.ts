@@ -22,7 +22,7 @@ export type DeltaTParams = {
   system: SystemId;
   targetLow: number;
   targetHigh: number;
-  /** The point's limits, which choosing a system fills in instead of its rule of thumb. */
+  /** The point's own limits, if any. Choosing a system then sets these as the target, not the system's default. */
   pointTarget: Target | null;
   /** As typed, in `flowUnit`, so that the report prints what the meter showed. */
   flowRate: number | null;
@@ -70,7 +70,7 @@ export function limitsAsTarget(point: MeasurementPoint | null): Target | null {
   return { targetLow: point.limitLow ?? TARGET.min, targetHigh: point.limitHigh ?? TARGET.max };
 }
 
-/** A point keeps its own system, target and liquid. Anywhere else, only the last system carries over. */
+/** A point measured before keeps its system, target and liquid. Otherwise only system and flow unit carry over. */
 export function initialParams({ point, units }: Place, last: DeltaTParams | null): DeltaTParams {
   const pointTarget = limitsAsTarget(point);
   if (last && point?.lastParams.deltaT) return { ...last, ...READ_ON_THE_DAY, ...pointTarget, pointTarget };

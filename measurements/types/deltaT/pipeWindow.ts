@@ -15,14 +15,14 @@ export interface Moments {
   deltaByDelta: number;
 }
 
-/** The samples of the last stretch of time. Its cost per sample does not depend on its length. */
+/** A sliding time window of samples. The cost per sample does not depend on the window's length. */
 interface PipeWindow {
   add(sample: PipeSample): void;
   means(): PipeMeans;
   moments(): Moments;
 }
 
-/** Sums are of distances from `origin`, which keeps them small and so exact enough to subtract from. */
+/** Running sums, relative to `origin`. That keeps them small, so subtracting old samples loses little precision. */
 function createSums(origin: PipeSample): Omit<PipeWindow, 'add'> & { count(sample: PipeSample, sign: 1 | -1): void } {
   let [count, time, flow, back, delta, timeByTime, timeByDelta, deltaByDelta] = [0, 0, 0, 0, 0, 0, 0, 0];
   return {
@@ -62,7 +62,7 @@ export function createPipeWindow(lengthMs: number, first: PipeSample): PipeWindo
       sums.count(sample, 1);
       while ((samples[0] as PipeSample).t < sample.t - lengthMs) sums.count(samples.shift() as PipeSample, -1);
       if (origin.t >= sample.t - lengthMs) return;
-      // Summing afresh once a window keeps rounding errors from adding up.
+      // Rebuild the sums once per window length, so that rounding errors do not accumulate.
       sums = createSums((origin = sample));
       for (const kept of samples) sums.count(kept, 1);
     },
@@ -71,10 +71,10 @@ export function createPipeWindow(lengthMs: number, first: PipeSample): PipeWindo
   };
 }
 
-/** Takes each value in turn, and gives the highest of the last stretch of time. */
+/** A sliding maximum: the returned function takes each value and gives the highest of the last `lengthMs`. */
 function createPeak(lengthMs: number): (t: number, value: number) => number {
   type Rival = { t: number; value: number };
-  // Each is later and lower than the one before: no other can become the highest.
+  // A monotonic queue: each entry is later and lower than the one before. No other value can become the maximum.
   const rivals: Rival[] = [];
   return (t, value) => {
     while (rivals.length > 0 && (rivals[rivals.length - 1] as Rival).value <= value) rivals.pop();
@@ -84,7 +84,7 @@ function createPeak(lengthMs: number): (t: number, value: number) => number {
   };
 }
 
-/** Takes each value in turn, and gives the highest less the lowest of the last stretch of time. */
+/** A sliding range: the returned function takes each value and gives maximum minus minimum of the last `lengthMs`. */
 export function createSpread(lengthMs: number): (t: number, value: number) => number {
   const [highest, deepest] = [createPeak(lengthMs), createPeak(lengthMs)];
   return (t, value) => highest(t, value) + deepest(t, -value);

@@ -3,7 +3,7 @@ import { assess, type Reading } from './assess';
 import { FLOW_UNITS, type DeltaTParams } from './params';
 import { SYSTEMS } from './systems';
 
-/** A reading that can stand as the result. */
+/** A reading that can be used as the result. */
 export interface Candidate {
   kind: 'end' | 'steady' | 'hold';
   t: number;
@@ -16,10 +16,10 @@ export interface DeltaTResult extends Reading {
   /** From the radiator's rating. */
   radiatorKw: number | null;
   firstSteady: { second: number; deltaK: number } | null;
-  /** How often it has settled on a new value. */
+  /** How many times the reading has become steady at a new value. */
   settlings: number;
   candidates: Candidate[];
-  /** The candidate that the user picked instead of the end. */
+  /** The key of the candidate that the user picked as the result; null by default, for the last reading. */
   picked: string | null;
 }
 

@@ -12,17 +12,17 @@ interface Steadiness {
 
 // The margin is for binary noise: 57.8 − 57.5 is a little more than 0.3.
 const SPREAD_K = 0.3 + 1e-6;
-/** The pace of a change with a 5-minute time constant when it is 1 K from its end. */
+/** The drift rate to detect: that of a change with a 5-minute time constant, 1 K before its final value. */
 const CREEP = 0.2 / MINUTE;
 const WARMING = 9 * CREEP;
 const CALM = CREEP / 2;
-/** Probes report seldom and in steps of 0.1 K, so neighbouring samples share their error. */
+/** How long noise stays correlated: probes report seldom and in 0.1 K steps, so neighbouring samples share errors. */
 const NOISE_LASTS = 6 * SECOND;
-/** The rise that a fitted line makes of one such step in mid-window. A short window cannot tell less from rest. */
+/** The rise of a line fitted to one 0.1 K step in mid-window. A smaller rise may be nothing but that rounding. */
 const ONE_STEP_K = 0.15;
-/** Noisy probes scatter less than this about a line. More is a bend. */
+/** Probe noise scatters less than this about a fitted line. More scatter means that the curve bends. */
 const STRAIGHT_K = 0.15;
-/** How far a settled reading may still move. */
+/** How far ΔT may move from its settled value and still count as settled. */
 const TAIL_K = 0.4 + 1e-6;
 
 interface Trend {
@@ -34,10 +34,10 @@ interface Trend {
   noiseK: number;
 }
 
-/** The trend over that many of the last windows. */
+/** The trends over the last one, two, three and six window lengths. */
 type Trends = Record<'one' | 'two' | 'three' | 'six', Trend>;
 
-/** A least-squares line through the difference, which single samples barely sway. */
+/** Fits a least-squares line to ΔT over time, so that single samples have little effect. */
 function trend({ count, timeByTime: across, timeByDelta: along, deltaByDelta: scatter }: Moments): Trend {
   const noiseK = Math.sqrt(Math.max(0, scatter - (along * along) / across) / count);
   const span = Math.sqrt((12 * across) / count);
@@ -46,23 +46,23 @@ function trend({ count, timeByTime: across, timeByDelta: along, deltaByDelta: sc
 }
 
 /**
- * A slow change keeps its pace from one window to the next, while one that is settling loses most of it.
- * So a difference that moved over the last three windows has settled only if the last one moved clearly less.
+ * Tells settling from slow drift: a drift keeps its rate from window to window, while settling loses most of it.
+ * So if ΔT moved over the last three windows, it has settled only if it moved clearly less in the last one.
  */
 function hasSettled({ one, two, three, six }: Trends, windowMs: number): boolean {
   const isCalm = ({ rate, doubt }: Trend): boolean => rate <= CALM / 4 || rate + 3 * doubt <= 0.8 * CREEP;
-  // A 5-minute time constant keeps 0.9 of its three-window pace over the last 30 s, and 0.95 over the last 60 s.
+  // A `CREEP` drift fails this: with 30 s windows, `one` is still 0.9 of its rate over `three`, and `two` 0.95.
   const slowed = one.rate + one.doubt <= three.rate * 0.75 && two.rate + 3 * two.doubt <= three.rate * 0.9;
-  // A step that lies in the middle window makes the last two as steep as all three.
+  // After a step in the middle window, the last two are as steep as all three, so `slowed` misses that ΔT stopped.
   const stopped = one.rate + one.doubt <= three.rate * 0.2;
-  // Clamps that have just warmed up hide any pace in the earlier windows, so the last must be slow by itself.
+  // Clamps warming up mask any drift in the earlier windows, so the last window must also be slow in absolute terms.
   const slow = one.rate <= (two.rate > WARMING ? 0.3 * CREEP : Math.max(CREEP, ONE_STEP_K / windowMs));
-  // Noise can flatten one window of a creep by chance, but not bend a line through six.
+  // Noise can make one window of a drift look flat, but six windows on a straight line show that it continues.
   const keepsPace = six.noiseK < STRAIGHT_K && three.rate >= six.rate * 0.5 && three.rate <= six.rate * 1.2;
   return isCalm(three) || (!keepsPace && slow && (slowed || stopped) && (isCalm(two) || one.rate <= two.rate * 0.9));
 }
 
-/** Judges each sample of a stretch without a gap, from its first. */
+/** Judges the steadiness of each sample from `first` on. After a gap, a new judge is needed. */
 function createJudge(windowMs: number, first: PipeSample): (sample: PipeSample) => SteadyWindow | null {
   const lastOne = createPipeWindow(windowMs, first);
   const lastTwo = createPipeWindow(2 * windowMs, first);
@@ -89,7 +89,7 @@ function createJudge(windowMs: number, first: PipeSample): (sample: PipeSample) 
     if (t - first.t < windowMs || spread > SPREAD_K) return null;
     const { flowC, returnC, deltaK } = lastOne.means();
     const one = trend(lastOne.moments());
-    // The large change that proved it settled leaves the history, which must not unsettle it again.
+    // Stay settled after the large change that `hasSettled` compared against has slid out of the windows.
     const staysSettled =
       settled &&
       Math.abs(deltaK - settled.deltaK) <= TAIL_K &&

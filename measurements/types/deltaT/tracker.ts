@@ -6,7 +6,7 @@ import { outputsOf, type Candidate, type DeltaTResult } from './result';
 import { createSteadiness, type SteadyWindow } from './steadiness';
 import { SYSTEMS } from './systems';
 
-/** A reading that settles again within this of the last is the same one, after a flicker. */
+/** Settling again within this of the previous steady value counts as the same reading, briefly disturbed. */
 const SAME_READING_K = 1;
 const KEPT_STEADY_STRETCHES = 4;
 

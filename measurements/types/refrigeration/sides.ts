@@ -9,7 +9,7 @@ import { positionIn } from '@/physics/units';
 import type { Channel, Values } from '@/types/quantity';
 import type { CircuitParams } from './siteParams';
 
-/** A digital manifold fills these, and so do two pressure probes and two pipe clamps. */
+/** The four roles below come from a digital manifold, or from two pressure probes and two pipe clamps. */
 export const LOW_PRESSURE: Role = {
   ...CHANNELS.lowPressure,
   picks: ['manifold/lowPressure', 'probe/pressure'],
@@ -35,7 +35,7 @@ export interface Side {
   saturated: Channel;
   difference: Channel;
   point: keyof Saturation;
-  /** 1 where the line is warmer than saturation. Adding refrigerant moves the difference the other way. */
+  /** difference = sign × (line − saturation). Adding refrigerant lowers it where this is 1, and raises it where -1. */
   sign: 1 | -1;
 }
 
@@ -95,7 +95,7 @@ export function sideProblem(
   return warn('Check probes', `${label} is below 0: check probes and the choice of refrigerant.`);
 }
 
-/** A computed value of the side, which says so when the pressure is outside the table. */
+/** A computed value of the side, with the note "out of range" if the pressure is outside the table. */
 export function sideValue(side: Side, channel: Channel, values: Values, format: Format): KeyValue {
   return keyValue(channel, values[channel.key], format, isOutOfRange(side, values) ? OUT_OF_RANGE : undefined);
 }

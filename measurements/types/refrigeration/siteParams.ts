@@ -7,7 +7,7 @@ import type { Site } from '@/types/entities';
 
 export type AmbientParams = {
   ambientHPa: number;
-  /** What the site's altitude gave. Where the two differ, the user has typed the pressure. */
+  /** The pressure from the site's altitude. If `ambientHPa` differs from it, the user has typed that value. */
   siteAmbientHPa: number;
 };
 
@@ -42,14 +42,14 @@ export function initialCircuit(site: Site | null, last: CircuitParams | null): C
   return { ...initialAmbient(site), siteRefrigerant, refrigerant: siteRefrigerant ?? last?.refrigerant ?? '' };
 }
 
-/** A typed ambient pressure stays. */
+/** Takes the ambient pressure from the new site, unless the user typed it. */
 export function ambientAtSite<P extends AmbientParams>(params: P, site: Site | null): P {
   const fromSite = initialAmbient(site);
   const typed = params.ambientHPa !== params.siteAmbientHPa;
   return { ...params, ...fromSite, ambientHPa: typed ? params.ambientHPa : fromSite.ambientHPa };
 }
 
-/** The refrigerant stays, since a site can have several circuits; `otherRefrigerant` points out a difference. */
+/** Keeps the refrigerant, since a site can have several circuits. `otherRefrigerant` warns if the site's differs. */
 export function circuitAtSite<P extends CircuitParams>(params: P, site: Site | null): P {
   return { ...ambientAtSite(params, site), siteRefrigerant: site?.refrigerantCode ?? null };
 }

@@ -14,7 +14,7 @@ export function humidityAt(surfaceC: number | undefined, air: Values): number | 
   return surfaceHumidity(airC, humidity, surfaceC);
 }
 
-/** A frame is judged at its coldest point. */
+/** A thermal image is judged at its coldest point. */
 export function computeThermography(values: Values, { frame }: ThermographyParams): Values {
   const humidity = humidityAt(values[(frame ? COLDEST : SURFACE).key], values);
   const [first, second] = frame?.between.map((key) => values[key]) ?? [];

@@ -27,7 +27,7 @@ export function spanFor([coldest, warmest]: Markers, inUse?: ColourSpan): Colour
   return fits ? inUse : { low: low - MARGIN, high: high + MARGIN };
 }
 
-/** With the room's `air`, surfaces in danger of mould take its colours and the rest turn grey. */
+/** With `air` (the mould mode), surfaces in danger of mould get `MOULD_COLOURS` and the rest turn grey. */
 export function createColouring({ low, high }: ColourSpan, palette: PaletteName, air: Values | null): Colouring {
   const count = high - low + 1;
   const colours = air ? [...PALETTES.grey, ...Object.values(MOULD_COLOURS)] : PALETTES[palette];

@@ -1,7 +1,7 @@
 import type { MouldLevel } from '@/physics/mould';
 import type { PaletteName } from '@/types/thermal';
 
-/** Each shade is one path of the picture, so their number sets the cost of a frame. */
+/** Each shade is drawn as one SVG path, so more shades make each image slower to draw. */
 export const SHADES = 40;
 
 function ramp(...stops: number[]): string[] {

@@ -7,5 +7,5 @@ export interface FrameParams {
   mould: boolean;
 }
 
-/** Without `frame`, it is a mould assessment of one surface. */
+/** `frame` is set for a thermal image. Without it, the measurement is a mould assessment of one surface. */
 export type ThermographyParams = { frame?: FrameParams };

@@ -12,8 +12,8 @@ const DOT_RADIUS = 4;
 type Tag = { x: number; y: number; width: number };
 
 /**
- * One path a colour, made of its runs along each row. Paths are drawn with the frame that sets them,
- * whereas an image inside the Svg loads later and leaves a blank between frames on Android.
+ * Draws the image as one SVG path per colour, made of that colour's horizontal runs of pixels.
+ * Paths render at once, whereas a bitmap inside the Svg loads later and flashes blank between frames on Android.
  */
 export function pixelRuns({ width, height, tenths }: ThermalImage, colouring: Colouring, scale: number): Shape[] {
   const { low, lookup, colours } = colouring;
@@ -27,14 +27,14 @@ export function pixelRuns({ width, height, tenths }: ThermalImage, colouring: Co
       const colour = lookup[(tenths[row + x] as number) - low] as number;
       do x++;
       while (x < width && lookup[(tenths[row + x] as number) - low] === colour);
-      // Runs overlap a little, or smoothing would show the ground between them.
+      // Runs overlap a little, or anti-aliasing would show the background between them.
       paths[colour] += `M${start}${rowText}${x - start}.4`;
     }
   }
   return paths.flatMap((d, index) => (d ? { kind: 'runs', d, colour: colours[index] as string, scale } : []));
 }
 
-/** Beside its marker, inside the picture, and clear of other tags and markers where there is room. */
+/** Places a label beside its marker, inside the picture, and clear of other labels and markers if there is room. */
 function placeTag(x: number, y: number, width: number, area: Pick<Drawing, 'width' | 'height'>, others: Tag[]): Tag {
   const places = [0, 1, -1, 2, -2].flatMap((lines) =>
     [x + TAG_GAP, x - TAG_GAP - width]

@@ -19,7 +19,7 @@ const LEGEND = [
   [MOULD_COLOURS.condensation, `Condensation: from ${MOULD_FROM.condensation} % RH`],
 ] as const;
 
-/** The colour bar in the user's units, and in the mould mode its legend, starting `top` down the drawing. */
+/** Draws the colour bar in the user's units, starting at y = `top`. The mould mode adds its legend. */
 export function drawScale(colouring: Colouring, width: number, format: Format, top: number = 0): Drawing {
   const { low, high, lookup, colours, mould } = colouring;
   const [barY, barWidth, fill] = [top + BAR_TOP, width - UNIT_ROOM, palette.ink];
@@ -28,7 +28,7 @@ export function drawScale(colouring: Colouring, width: number, format: Format, t
   const xOf = linearScale([shown(low - 0.5), shown(high + 0.5)], [0, barWidth]);
   const legend = mould ? LEGEND : [];
 
-  // Each colour runs to the end, under the next, which leaves no seams.
+  // Each colour is drawn to the bar's right end and overdrawn by the next, so that no seams show.
   const bar = [...lookup].flatMap((colour, step): Shape[] => {
     if (colour === lookup[step - 1]) return [];
     const x = xOf(shown(low + step - 0.5));

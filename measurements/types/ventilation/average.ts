@@ -8,16 +8,16 @@ import { duration } from '@/utils/time';
 
 export type Averaging = 'continuous' | 'multiPoint';
 
-/** Typed values are always points: the time between two of them says nothing about the air. */
+/** Typed values are always averaged as points, since the time between typing them is no measure of the air flow. */
 export type Counting = Averaging | 'typed';
 
 export interface Average {
   mean: number | null;
-  /** The points or readings in it. */
+  /** How many points or readings were averaged. */
   count: number;
   /** The time that a continuous mean covers. */
   weightMs: number;
-  /** The first and last reading, counted or not. */
+  /** The times of the first and last reading, whether or not they were averaged. */
   span: Span | null;
 }
 
@@ -42,7 +42,7 @@ export const HOLDS_AS_POINTS: Pick<Definition<{ averaging: Averaging }>, 'holdLa
   holdName: (params, sources) => (countingOf(params, sources) === 'multiPoint' ? 'Point' : null),
 };
 
-/** Points weigh alike. Continuous readings are integrated by the trapezoid rule, never across a gap. */
+/** Points have equal weight. Continuous readings are integrated by the trapezoid rule, never across a gap. */
 export function trackAverage(channel: string, counting: Counting): Required<Omit<Tracker<Average>, 'finished'>> {
   let last: { t: number; value: number } | null = null;
   let span: Span | null = null;

@@ -48,7 +48,7 @@ export function describeDiffusers(
     value: diffuser.flow,
     text: format.text('volumeFlow', diffuser.flow),
   }));
-  // A report's log has no room for the bars, and its rows have one reading each.
+  // A report may print a single reading as a log row, without the bars, so a lone diffuser goes in the details too.
   const sole = flows.length === 1 ? bars.find(({ value }) => value !== null) : undefined;
   return {
     values: [

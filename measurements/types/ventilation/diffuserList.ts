@@ -4,13 +4,13 @@ import { UserError } from '@/utils/errors';
 import type { Averaging } from './average';
 import { sectionFields } from './section';
 
-/** So many bars fit on one page of a report. */
+/** As many as fit, as bars, on one page of a report. */
 export const MAX_DIFFUSERS = 40;
 const MAX_NAME_LENGTH = 40;
 
 export type Geometry = Section & { kFactor: number };
 
-/** The samples later than `after`, up to and with `until`; that is null while the diffuser is being measured. */
+/** One attempt at a diffuser: the samples with `after` < t ≤ `until`. `until` is null while it is under way. */
 export interface Take {
   after: number;
   until: number | null;
@@ -18,17 +18,17 @@ export interface Take {
 
 export type DiffuserEntry = Geometry & { name: string };
 
-/** Its last take with a reading counts, so a second try that gives nothing loses nothing. */
+/** The result comes from the last take that has a reading, so an empty retry keeps the earlier result. */
 export type Diffuser = DiffuserEntry & { id: number; takes: Take[] };
 
-/** The geometry at this level is the setup form's, from which the first diffuser is made. */
+/** The top-level geometry comes from the setup form, and is used for the first diffuser. */
 export type DiffuserParams = Geometry & { method: 'velocity' | 'hood'; averaging: Averaging; diffusers: Diffuser[] };
 
 export function geometryOf({ shape, d, w, h, kFactor }: Geometry): Geometry {
   return { shape, d, w, h, kFactor };
 }
 
-/** A hood reads the flow itself, and needs none. */
+/** Empty for a flow hood, which reads the flow directly. */
 export function geometryFields(params: DiffuserParams): Field[] {
   if (params.method === 'hood') return [];
   const hint = 'Flow = air speed × face area × k. Leave it at 1 unless the maker gives one for this method.';
@@ -42,7 +42,7 @@ export function covers({ after, until }: Take, t: number): boolean {
   return t > after && t <= (until ?? Infinity);
 }
 
-/** The one measured at an instant, or now. */
+/** The diffuser that was being measured at `t`, or is now. */
 export function diffuserAt({ diffusers }: DiffuserParams, t: number = Infinity): Diffuser | undefined {
   return diffusers.find(({ takes }) => takes.some((take) => covers(take, t)));
 }
@@ -51,7 +51,7 @@ function nextId({ diffusers }: DiffuserParams): number {
   return Math.max(0, ...diffusers.map(({ id }) => id)) + 1;
 }
 
-/** What the next diffuser starts from. */
+/** The next diffuser's defaults: the previous one's geometry and a numbered name. */
 export function nextEntry(params: DiffuserParams): DiffuserEntry {
   return { ...geometryOf(params.diffusers.at(-1) ?? params), name: `Diffuser ${nextId(params)}` };
 }
@@ -68,7 +68,7 @@ function withChanged(params: DiffuserParams, id: number, change: (diffuser: Diff
   return { ...params, diffusers: params.diffusers.map((other) => (other.id === id ? change(other) : other)) };
 }
 
-/** Later samples count for no diffuser, until the next is begun. */
+/** Closes the open take. Later samples belong to no diffuser until the next one is started. */
 export function finishDiffuser(params: DiffuserParams, lastSample: number): DiffuserParams {
   const close = ({ after, until }: Take): Take => ({ after, until: until ?? lastSample });
   return { ...params, diffusers: params.diffusers.map((other) => ({ ...other, takes: other.takes.map(close) })) };

@@ -5,7 +5,7 @@ import { AIR_SPEED, HOOD_FLOW } from './channels';
 import { covers, type Diffuser, type DiffuserParams } from './diffuserList';
 
 export type MeasuredDiffuser = Omit<Diffuser, 'takes'> & {
-  /** Of the air speed, or of the hood's flow. Null without a reading, as is the flow. */
+  /** The average air speed, or the hood's average flow. This and `flow` are null without a reading. */
   average: Average | null;
   flow: number | null;
 };

@@ -4,7 +4,7 @@ import { NO_VALUE, type Format } from '@/physics/format';
 
 const LARGEST_M = 5;
 
-/** No size is assumed: a wrong one gives a plausible, wrong flow. */
+/** There is no default size, since a wrong one would give a plausible but wrong flow. */
 export const NO_SECTION: Section = { shape: 'round', d: null, w: null, h: null };
 
 function dimension(key: keyof Section, label: string): Field {

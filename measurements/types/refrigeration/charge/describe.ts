@@ -46,7 +46,7 @@ function describeWeight(result: ChargeResult, run: Facts, format: Format): Descr
   };
 }
 
-/** A typed reading does not count the seconds, so while such a run lasts the prompt gives the time instead. */
+/** Hidden in a live run with typed values, where the count would not advance. The prompt gives a time instead. */
 function heldValues({ heldMs }: ChargeResult, { sources, endedAt }: Facts): KeyValue[] {
   if (endedAt === null && typedKeys(sources).length > 0) return [];
   const text = String(Math.floor(heldMs / SECOND));

@@ -6,7 +6,7 @@ import { AMBIENT_FIELD, initialCircuit, REFRIGERANT_FIELD, type CircuitParams } 
 
 export type ChargeParams = CircuitParams & {
   mode: 'weight' | 'superheat' | 'subcooling';
-  /** The one that the mode needs is set. */
+  /** `targetG` is used when charging by weight, and `targetK` otherwise. */
   targetG: number | null;
   targetK: number | null;
 };
@@ -32,7 +32,7 @@ export function roles(params: ChargeParams): Role[] {
   return side ? [side.pressure, side.line] : [SCALE];
 }
 
-/** A target belongs to one unit and one visit, so the last one is not offered. */
+/** The last target is not reused, since it was specific to one appliance and one visit. */
 export function initialParams({ site }: Place, last: ChargeParams | null): ChargeParams {
   return { ...initialCircuit(site, last), mode: last?.mode ?? 'weight', targetG: null, targetK: null };
 }

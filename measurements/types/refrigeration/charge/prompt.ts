@@ -14,7 +14,7 @@ function confirmation(dueAt: number, timeZone: string): string {
   return `At ${time} or later, type the readings again. If they are still in target, that ends the charge.`;
 }
 
-/** Says to open the valve only on a sound reading that calls for more refrigerant. */
+/** Says to open the valve only on a trustworthy reading that calls for more refrigerant. */
 export function promptOf(result: ChargeResult, { params, sources, endedAt, timeZone }: RunFacts<ChargeParams>): Status {
   const close = (why: string): Status => ({ label: `${CLOSE_VALVE} ${why}`, tone: 'warning' });
   const side = sideOf(params);
@@ -26,7 +26,7 @@ export function promptOf(result: ChargeResult, { params, sources, endedAt, timeZ
   if (result.level === 'above') return close('The charge is past its target.');
   if (result.level === 'within')
     return close(typed && result.dueAt ? confirmation(result.dueAt, timeZone) : 'Let the reading settle.');
-  // A typed value does not follow the flow of refrigerant.
+  // A typed value does not update while refrigerant flows, so ask for small steps.
   if (typed) return { label: 'Add a little, close the valve, then type the new reading.', tone: 'neutral' };
   return { label: 'Open the valve and charge slowly.', tone: 'good' };
 }

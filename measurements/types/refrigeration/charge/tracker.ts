@@ -8,9 +8,31 @@ import { SECOND } from '@/utils/time';
 import type { Side } from '../sides';
 import { SCALE, sideOf, targetBand, TOLERANCE_G, type ChargeParams } from './params';
 
-/** A knock or a shifted hose is over sooner, or weighs less. */
+/** A change on the scale that is shorter or smaller than these may be just a knock or a shifted hose. */
 const KNOCK_MS = 3 * SECOND;
 const KNOCK_G = 50;
+
+export const HOLD_MS = 30 * SECOND;
+
+export interface ChargeResult {
+  /** The time and values of the last frame that had every required reading. */
+  t: number;
+  values: Values;
+  /** The grams charged, the superheat or the subcooling. */
+  amount: number | null;
+  /** How full the circuit is: "below" needs more refrigerant. */
+  level: Position | null;
+  /** How long superheat or subcooling has stayed in target. */
+  heldMs: number;
+  /** When the reading will have been in target for `HOLD_MS`; undefined while it is out of target. */
+  dueAt?: number;
+  complete: boolean;
+  /** The scale is past its start weight, against the direction of the charge. */
+  wrongWay?: boolean;
+}
+
+const NO_READING: ChargeResult = { t: 0, values: {}, amount: null, level: null, heldMs: 0, complete: false };
+const OPPOSITE: Record<Position, Position> = { below: 'above', within: 'within', above: 'below' };
 
 /** 0 at the start weight, 1 or -1 clearly away from it, and null in between. */
 function signOf(changeG: number): number | null {
@@ -19,8 +41,8 @@ function signOf(changeG: number): number | null {
 }
 
 /**
- * The scale may carry the cylinder or the unit, so its first lasting change tells which way a charge moves it.
- * Gives 1 or -1, or 0 while that is open, as it is again once the scale rests at its start weight.
+ * Charging lowers the reading of a scale under the cylinder and raises one under the unit. The first lasting change
+ * tells which: gives -1 or 1, or 0 before that change and again once the scale rests at its start weight.
  */
 function createDirectionFinder(typed: boolean): (t: number, changeG: number) => number {
   let direction = 0;
@@ -33,28 +55,6 @@ function createDirectionFinder(typed: boolean): (t: number, changeG: number) => 
     return direction;
   };
 }
-
-export const HOLD_MS = 30 * SECOND;
-
-export interface ChargeResult {
-  /** The last whole reading, and its time. */
-  t: number;
-  values: Values;
-  /** The grams charged, the superheat or the subcooling. */
-  amount: number | null;
-  /** How full the circuit is: "below" needs more refrigerant. */
-  level: Position | null;
-  /** How long superheat or subcooling has stayed in target. */
-  heldMs: number;
-  /** While it is in target, when it will have stayed there long enough. */
-  dueAt?: number;
-  complete: boolean;
-  /** The scale is past its start weight, against the direction of the charge. */
-  wrongWay?: boolean;
-}
-
-const NO_READING: ChargeResult = { t: 0, values: {}, amount: null, level: null, heldMs: 0, complete: false };
-const OPPOSITE: Record<Position, Position> = { below: 'above', within: 'within', above: 'below' };
 
 function trackWeight({ params, sources }: RunFacts<ChargeParams>): Tracker<ChargeResult> {
   const directionAt = createDirectionFinder(typedKeys(sources).length > 0);

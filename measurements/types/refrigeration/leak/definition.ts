@@ -23,7 +23,7 @@ export const leak: Definition<LeakParams, LeakResult> = {
   describe,
   parts: (result) => (result ? resultRow(DROP, result.dropBar, result.last.t) : []),
   chart(result, { compensate, limitBar }) {
-    // The curve is the pressure as read, so the limit applies to it only without compensation.
+    // The chart shows the uncompensated pressure, so the limit is shaded only when compensation is off.
     if (compensate) return { panels: [panelOf(PRESSURE, 'result'), panelOf(TEMPERATURE, 'flow')] };
     const startBar = result?.start.bar;
     return {

@@ -70,7 +70,7 @@ function compensationValues(result: LeakResult, format: Format): KeyValue[] {
   ];
 }
 
-/** Typed readings do not follow the clock, so while such a test runs, the time up to the last one would stand still. */
+/** A live all-typed test shows its start time, since its duration would advance only when a value is typed. */
 function timeValue(result: LeakResult, { params, sources, endedAt, timeZone }: Facts): KeyValue {
   const planned = `${params.durationMin} min`;
   if (result && endedAt === null && isAllTyped(sources)) {

@@ -6,7 +6,7 @@ import type { Verdict } from '@/types/entities';
 import { MINUTE } from '@/utils/time';
 import { PRESSURE, TEMPERATURE, type LeakParams } from './params';
 
-/** Of the absolute pressure at the start. A closed volume would have to warm by about 30 K. */
+/** The most that warming explains, as a fraction of the absolute start pressure. It would take about 30 K. */
 const MAX_RISE = 0.1;
 
 interface Reading {
@@ -29,7 +29,7 @@ export interface LeakProgress {
 
 export type LeakResult = LeakProgress | null;
 
-/** The duration counts from the first reading, and the first reading after it decides. */
+/** The duration counts from the first reading. The first reading at or after its end decides the verdict. */
 export function track({ params, sources }: RunFacts<LeakParams>): Tracker<LeakResult> {
   const typing = createTypingLog(sources);
   let result: LeakResult = null;
@@ -63,7 +63,7 @@ export function track({ params, sources }: RunFacts<LeakParams>): Tracker<LeakRe
   };
 }
 
-/** With no more pressure than the allowed drop, losing all of it would pass. */
+/** The start pressure must exceed the allowed drop, or a circuit that lost all its pressure would pass. */
 export function isPressurised({ start }: LeakProgress, { limitBar }: LeakParams): boolean {
   return positionIn('pressure', start.bar, null, limitBar) === 'above';
 }
@@ -72,7 +72,7 @@ export function isWithinLimit({ dropBar }: LeakProgress, { limitBar }: LeakParam
   return positionIn('pressureDifference', dropBar, null, limitBar) === 'within';
 }
 
-/** Gas that was added during the test would hide a leak. It casts no doubt on a drop beyond the limit. */
+/** Whether the pressure rose enough to suggest added gas, which could hide a leak. A failing drop still fails. */
 export function isMaskedByRise(result: LeakProgress, params: LeakParams): boolean {
   const explainedBar = Math.max(MAX_RISE * absoluteBar(result.start.bar, params.ambientHPa), params.limitBar);
   return result.riseBar > explainedBar && isWithinLimit(result, params);
