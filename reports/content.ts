@@ -49,12 +49,12 @@ function reportPhoto(
   leftOut: string[],
 ): ReportPhoto {
   const otherDay = isoDate(takenAt, timeZone) !== isoDate(startedAt, timeZone);
-  // A photo from the library was taken earlier, at a time that the app does not know.
+  // Printed as "added": a photo from the library was taken earlier, at a time that the app does not know.
   const time = joinParts(['added', otherDay && shortDate(takenAt, timeZone), clockTime(takenAt, timeZone)], ' ');
   return { id, number, path: printPath, aspect: width / height, caption, time, inPdf: !leftOut.includes(id) };
 }
 
-/** What a report of these measurements says now, oldest measurement first. Null when none of them is saved. */
+/** Builds a report's content from these measurements as they are now, oldest first. Null if none is saved. */
 export async function buildContent(
   context: Context,
   ids: string[],

@@ -10,7 +10,7 @@ export function logsByMeasurement(logs: ReportLog[]): Map<string, ReportLog> {
   return new Map(logs.flatMap((log) => log.measurementIds.map((id) => [id, log] as const)));
 }
 
-/** Keeps the order, but draws each log's measurements together at its first. */
+/** Keeps the order, but moves each log's measurements together, to the position of its first one. */
 export function inReportOrder<T extends { id: string }>(measurements: T[], logs: Map<string, ReportLog>): T[] {
   const entries = distinct(measurements.map(({ id }) => logs.get(id) ?? id));
   const byId = new Map(measurements.map((measurement) => [measurement.id, measurement]));
@@ -19,7 +19,7 @@ export function inReportOrder<T extends { id: string }>(measurements: T[], logs:
     .flatMap((id) => byId.get(id) ?? []);
 }
 
-/** The numbers are those of the CSV's measurements, so a log has a range of them. */
+/** Entries are numbered by measurement, as in the CSV, so a log gets a range such as "3–7". */
 export function entriesOf({ sections, logs }: ReportContent): ReportEntry[] {
   const logOf = logsByMeasurement(logs);
   return sections.flatMap((section, index): ReportEntry[] => {

@@ -8,7 +8,7 @@ export interface Work {
   onProgress?(fraction: number): void;
 }
 
-/** Files made together in a folder of their own. No record names it until all are whole. */
+/** Files written together into their own folder. No record refers to them until all are complete. */
 export interface FileBatch {
   write(name: string, mimeType: string, fill: (writer: FileWriter) => Promise<void>): Promise<Attachment>;
 }
@@ -17,12 +17,12 @@ export function stopIfCancelled({ signal }: Work): void {
   if (signal?.aborted) throw new UserError('Cancelled. Nothing was issued.');
 }
 
-/** The part of some work from one fraction to another. */
+/** A sub-task whose progress from 0 to 1 is reported as `from` to `to` of the whole. */
 export function partOf(work: Work, from: number, to: number): Work {
   return { signal: work.signal, onProgress: (fraction) => work.onProgress?.(from + (to - from) * fraction) };
 }
 
-/** After a failure or a cancel, the folder is gone. */
+/** Runs `make` to fill the folder, and removes the folder if that fails or is cancelled. */
 export async function inBatch<T>(
   files: FileStore,
   folder: string,
@@ -53,7 +53,7 @@ export async function inBatch<T>(
     stopIfCancelled(work);
     return made;
   } catch (error) {
-    // The first error is the one to show; the next sweep takes whatever stays.
+    // Report the original error, not a failed clean-up. `sweepReportFiles` removes any leftovers.
     await files.remove(folder).catch(() => undefined);
     throw error;
   }

@@ -4,7 +4,7 @@ import { DEMO_MARK, reportLabel, type NumberedReport } from './model';
 /** In points: the type size, and the baseline's height above the paper's edge. */
 export const FOOTER = { size: 8, baseline: 28 };
 
-/** Only the printer knows where pages break, so every page of a report with demo data says so. */
+/** The demo mark goes in every page's footer, since only the printer knows which pages the demo data lands on. */
 export function footerText(report: NumberedReport): string {
   const { sections } = report;
   const demos = sections.filter(({ demo }) => demo).length;

@@ -21,7 +21,7 @@ async function attachmentsOf(
   return [first, ...others];
 }
 
-/** The share sheet takes one file, so several go as a ZIP. The next start sweeps it away. */
+/** The share sheet takes one file, so several go as a ZIP, which is deleted at the app's next start. */
 export async function shareReport(
   context: Context,
   mailer: Mailer,
@@ -38,7 +38,7 @@ export async function shareReport(
   await mailer.share(zip);
 }
 
-/** Unless the user cancels, the report keeps this mail for the next time. */
+/** Unless the user cancels, the mail's address and text are saved with the report for next time. */
 export async function mailReport(
   context: Context,
   mailer: Mailer,

@@ -13,7 +13,7 @@ export interface ReportDraft {
 
 export interface Identity {
   report: NumberedReport;
-  /** Set when this very content has been issued. */
+  /** The issued report with exactly this content, if there is one. */
   issued: Report | null;
 }
 
@@ -26,7 +26,7 @@ export function measurementIdsOf({ sections }: ReportContent): string[] {
   return sections.map(({ measurementId }) => measurementId).sort();
 }
 
-/** The latest revision of the report that `revises` names, or else of the last one made of exactly these measurements. */
+/** The latest revision of the report `revises`, or else of the last report of exactly these measurements. */
 export async function previousIssue(db: Reader, ids: string[], revises?: string): Promise<Report | null> {
   const sameIds = JSON.stringify([...new Set(ids)].sort());
   const earlier =
@@ -39,12 +39,12 @@ export async function previousIssue(db: Reader, ids: string[], revises?: string)
   return earlier ? getLatestRevision(db, earlier.number) : null;
 }
 
-/** What was written for one customer stays with them; what was written for none goes to whoever gets the measurements. */
+/** Whether input written for customer `writtenFor` may be reused: only for that customer, or if it was for none. */
 export function carriesOver(writtenFor: string | null, customerId: string | null): boolean {
   return writtenFor === null || writtenFor === customerId;
 }
 
-/** A report starts from its last issue's choices and the user's edits, as far as they were made for its customer. */
+/** Merges the layers (the last issue's choices, the user's edits), skipping any written for another customer. */
 export async function choicesFor(db: Reader, ids: string[], layers: (WrittenChoices | null)[]): Promise<ReportChoices> {
   const customerId = await customerIdOf(db, ids);
   const own = layers.filter((layer) => layer && carriesOver(layer.customerId, customerId));

@@ -19,7 +19,7 @@ function lastCalibration(newestFirst: Calibration[], { startedAt, timeZone }: Me
   return `${shortDate(last.doneAt, timeZone)}${last.kind === 'adjustment' ? ', adjusted' : ''}`;
 }
 
-/** One row for each input used, since each has its own probe and offset; one for an analyser's whole group of roles. */
+/** One row per instrument channel, since each has its own probe and offset. A group of roles shares one row. */
 export async function instrumentsOf(
   db: Reader,
   measurements: Measurement[],

@@ -17,7 +17,7 @@ function resultLine({ which, outcome: { title, summary, status, demo, typed } }:
   return oneLine(`- ${name}: ${joinParts([summary, status?.label, typed.length > 0 && 'typed', demo && DEMO_MARK])}`);
 }
 
-/** Its text; `addressMail` says where it goes. */
+/** The mail's subject and body. `addressMail` fills in the recipient. */
 export function reportMail(report: NumberedReport): Mail {
   const number = reportLabel(report);
   const { sites, engineer, company } = report;
@@ -41,7 +41,7 @@ export function reportMail(report: NumberedReport): Mail {
   };
 }
 
-/** A mail keeps its address, which may have been typed by hand, until the customer's own changes. */
+/** Keeps the recipient, which may have been typed by hand, unless the customer's address has changed since. */
 export async function addressMail(db: Reader, mail: ReportMail, customerId: string | null): Promise<ReportMail> {
   const customer = await customers.get(db, customerId);
   if (!customer || customer.email === mail.customerEmail) return mail;

@@ -25,12 +25,12 @@ export interface ReportPhoto {
   aspect: number;
   caption: string;
   time: string;
-  /** False only where the user chose others. The CSV has every photo. */
+  /** False if the user left it out to meet the PDF's photo limit. The CSV has every photo. */
   inPdf: boolean;
 }
 
 export interface ReportChannel extends Channel {
-  /** An instrument, "typed" or "computed"; demo data says so. */
+  /** An instrument's name, "typed" or "computed", prefixed with "Demo data" where that applies. */
   source: string;
 }
 
@@ -72,7 +72,7 @@ export interface LogRow {
   notes: string[];
 }
 
-/** Spot checks printed as one table, a row for each thing checked, in place of a page each. */
+/** A round or a set of spot checks, printed as one table with a row each instead of a page each. */
 export interface ReportLog extends Outcome {
   kind: 'round' | 'spotChecks';
   /** Oldest first. Their sections hold the comments, photos and the CSV's channels. */
@@ -104,7 +104,7 @@ export interface ReportInstrument {
   name: string;
   serial: string;
   demo: boolean;
-  /** The last before each measurement that it took part in. */
+  /** The date of its last calibration before each measurement that used it, without repeats. */
   calibrations: string[];
   notes: string[];
 }
@@ -114,9 +114,9 @@ export type ReportCalibration = Record<'tester' | 'date' | 'kind' | 'reference' 
   demo: boolean;
 };
 
-/** All that a report says, as plain data. Only photos and the CSV's samples stay behind in storage. */
+/** A report's whole content as plain data. Only the photo files and the CSV's samples are read from storage later. */
 export interface ReportContent {
-  /** Equal for two contents that say the same, on whatever day. */
+  /** A hash of the content without its date, to detect a change since an earlier issue. */
   hash: string;
   title: string;
   date: string;

@@ -8,7 +8,7 @@ import { reportLabel, type NumberedReport } from './model';
 
 const PAGE_COUNT_ROOM = 80;
 
-/** The built-in fonts are Latin only, so a name in another script, or too long a one, stays in the letterhead alone. */
+/** Prefixes the footer with the company's name, unless it is too long or the built-in Latin font cannot print it. */
 function withCompany(company: string, text: string, font: PDFFont, room: number): string {
   const known = new Set(font.getCharacterSet());
   const whole = joinParts([company, text]);
@@ -18,8 +18,8 @@ function withCompany(company: string, text: string, font: PDFFont, room: number)
 
 /** Adds each page's footer to the printed file, since iOS has no page counters in CSS. */
 async function stampFooters(printed: Uint8Array, report: NumberedReport): Promise<Uint8Array> {
-  // Pausing between objects would cost a timer tick each, and a phone's timers stop in the background.
-  // The footers are appended as an update: a rewrite would copy every photo byte by byte.
+  // Parse without yielding: each pause would cost a timer tick, and a phone's timers stop in the background.
+  // The footers are appended as an incremental update, since a rewrite would copy every photo byte by byte.
   const options = { parseSpeed: Infinity, updateMetadata: false, forIncrementalUpdate: true };
   const pdf = await PDFDocument.load(printed, options);
   const font = await pdf.embedFont(StandardFonts.Helvetica);

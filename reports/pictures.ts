@@ -10,7 +10,7 @@ function typeOf(path: string): keyof typeof END_MARKS {
   return path.endsWith('.png') ? 'png' : 'jpeg';
 }
 
-/** A printer says nothing about a file that was cut short: it draws part of the picture, or none. */
+/** Checks for the file's end marker, since a printer silently draws a truncated picture in part, or not at all. */
 async function faultOf(files: FileStore, path: string): Promise<'missing' | 'damaged' | null> {
   if ((await files.size(path)) === null) return 'missing';
   const bytes = await files.read(path);
@@ -21,7 +21,7 @@ async function faultOf(files: FileStore, path: string): Promise<'missing' | 'dam
   return 'damaged';
 }
 
-/** Names a picture that this format needs and cannot have, rather than leaving it out of the report unnoticed. */
+/** Throws, naming the picture, if one that the format needs is missing or damaged, so none is silently left out. */
 export async function checkPictures(
   files: FileStore,
   { company, sections }: ReportContent,

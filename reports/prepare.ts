@@ -13,13 +13,13 @@ export const LARGE_MAIL_BYTES = 10_000_000;
 
 /** Files that are ready to go. Nothing is issued, and no number used, until `issueReport`. */
 export interface PreparedReport {
-  /** The issued report that it is, or the id that it will get. */
+  /** The report's id: the existing one if it is already issued, else the one it will get. */
   id: string;
   draft: ReportDraft;
   report: NumberedReport;
-  /** Of the formats asked for. */
+  /** The files of the requested formats. */
   files: ReportFile[];
-  /** Holds those of them that were made just now. */
+  /** The folder of the newly made files. Files reused from an earlier issue are not in it. */
   folder: string;
 }
 

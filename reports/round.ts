@@ -111,7 +111,7 @@ async function unmeasuredRadiators(db: Reader, roundId: string): Promise<string[
   return radiators.filter(({ id }) => !captured.has(id)).map(({ name }) => name);
 }
 
-/** One log for each round among the measurements. A run that makes no row of a round is left to a page of its own. */
+/** One log per round among the measurements. Runs at a radiator with no capture are reported separately. */
 export async function roundLogs(db: Reader, measurements: PlacedMeasurement[], format: Format): Promise<ReportLog[]> {
   const logs: ReportLog[] = [];
   for (const roundId of distinct(measurements.flatMap((measurement) => measurement.roundId ?? []))) {

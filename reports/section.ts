@@ -27,12 +27,12 @@ import {
   type ReportTable,
 } from './model';
 
-// With these, a measurement and its first two photos fill one page.
+// Sized so that a measurement and its first two photos fill one page.
 const TABLE_ROWS = 11;
 const CHART_HEIGHT = 240;
 const PANEL_HEIGHT = 115;
 const MAX_CHART_HEIGHT = 620;
-// Panels that share a chart take the room that no photo needs.
+// The least height of a chart with several panels, when there are no photos to leave room for.
 const ROOMY_CHART_HEIGHT = 320;
 
 /** "6 January 2027, 10:00–10:05 (UTC+01:00)" */
@@ -104,7 +104,7 @@ async function readingsTable(
   };
 }
 
-/** Knows a measurement only through its definition, so every type is reported alike. */
+/** Uses only the measurement's `Definition`, so it needs no code for any particular type. */
 export async function buildSection(
   db: Reader,
   measurement: PlacedMeasurement,

@@ -8,7 +8,7 @@ export const ONE_CUSTOMER = 'A report holds one customer’s measurements.';
 
 type Owned = Pick<PlacedMeasurement, 'customerId' | 'siteId'>;
 
-/** A site whose customer was deleted still stands for that customer. A measurement with no site is nobody's yet. */
+/** If the customer was deleted, the site identifies the owner. A measurement with no site has none yet. */
 function ownerOf({ customerId, siteId }: Owned): string | null {
   return customerId ?? siteId;
 }
@@ -17,7 +17,7 @@ export function canShareReport(measurements: Owned[]): boolean {
   return new Set(measurements.map(ownerOf).filter((owner) => owner !== null)).size <= 1;
 }
 
-/** The whole days that `/report?siteId=&from=&to=&types=` names, as "2027-01-06". An empty end is open. */
+/** The parameters of `/report?siteId=&from=&to=&types=`. Days are inclusive, as "2027-01-06"; an empty end is open. */
 export interface Period {
   siteId: string;
   from?: string;

@@ -14,7 +14,7 @@ import { period, typedRoles } from './section';
 
 export const HACCP_LOG = 'HACCP log';
 
-/** Up to this many single readings of a type keep a page each. */
+/** Up to this many single readings of one type get a page each. More are printed as a log. */
 const MAX_SINGLE_PAGES = 3;
 const READING_COLUMNS: TableColumn[] = [
   { label: 'Time', width: 114 },
@@ -67,7 +67,7 @@ function checkRow(check: PlacedMeasurement, logZone: string, format: Format): Lo
     notes: [
       joinParts([
         ...values.slice(1).map((value) => valueText(value) + (haccp ? mark(value) : '')),
-        // A food or oil check's details are its Type column and its standing comment.
+        // A food or oil check's details are already printed, as the Type column and the standing comment.
         ...(haccp ? [] : details),
         ...findings.filter(({ tone }) => tone === 'warning' || tone === 'bad').map(({ label }) => label),
       ]),

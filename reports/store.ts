@@ -34,7 +34,7 @@ function recordOf({ id, draft, report, files }: PreparedReport, { now }: Transac
   };
 }
 
-/** Freezes a prepared report under its number. One that is issued already only gains the formats that it lacked. */
+/** Stores a prepared report under its number. If it is already issued, only adds the formats that it lacked. */
 export function issueReport({ db }: Context, prepared: PreparedReport): Promise<Report> {
   return db.write(async (tx) => {
     const { report, issued } = await identify(tx, prepared.draft);
@@ -60,7 +60,7 @@ export async function deleteReport({ db, files }: Context, id: string): Promise<
   await files.remove(reportFolder(id));
 }
 
-/** Call at the start: removes the files that no report lists, such as those that the app's death left half made. */
+/** Call at startup. Removes files that no report lists, such as those left half written when the app was killed. */
 export async function sweepReportFiles({ db, files }: Context): Promise<void> {
   // iOS may list a name with its accents decomposed.
   const kept = new Set(

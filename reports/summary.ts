@@ -61,7 +61,7 @@ function countsOf(results: Result[]): string {
   return `${results.length} results: ${joinParts(parts, ', ')}.${listed}`;
 }
 
-/** Every entry, then the failed spot checks. Past ten entries, the counts and only what needs attention. */
+/** Lists every entry, then the failed spot checks. Past ten entries, gives counts and only failures and warnings. */
 export function summaryOf(content: ReportContent): { counts: string | null; lines: SummaryLine[] } {
   const entries = entriesOf(content);
   const results = entries.flatMap((entry) => checksOf(entry) ?? resultOf(entry));

@@ -8,7 +8,7 @@ export function totalBytes(attachments: Attachment[]): number {
   return attachments.reduce((sum, { bytes }) => sum + bytes, 0);
 }
 
-/** Packs a piece at a time. Only text is compressed: photos and PDFs are so already. */
+/** Streams the files into a ZIP. Only text is deflated, since photos and PDFs are already compressed. */
 export function writeZip(
   files: FileStore,
   batch: FileBatch,

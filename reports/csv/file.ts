@@ -16,7 +16,7 @@ const EXCEL_ROWS = 1_048_576;
 
 interface Piece {
   text: string;
-  /** No more rows than this are in it. */
+  /** An upper bound on the number of rows in `text`. */
   rows: number;
 }
 
@@ -47,7 +47,7 @@ function createPieceReader(db: Reader, report: NumberedReport, { onProgress }: W
   };
 }
 
-/** One file, or numbered parts with a header each where one would pass Excel's row limit. */
+/** Writes one file, or numbered parts with a header each if the rows would exceed Excel's limit. */
 export async function writeCsv(
   db: Reader,
   batch: FileBatch,

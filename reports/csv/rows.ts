@@ -39,15 +39,15 @@ function timeCells(timeZone: string, separator: string): (t: number) => string {
 }
 
 export interface SectionRows {
-  /** One row a sample, and one for each result of a part. The measurement's first row also holds its comment and its photos' names. */
+  /** One row per sample and per result of a part. The first row also has the comment and the photos' names. */
   of(frames: Frame[]): string;
-  /** How many rows these frames can make. */
+  /** An upper bound on the rows that these frames produce. */
   atMost(frames: Frame[]): number;
   /** A row without a value if there was no sample, so that the measurement is not missing from the file. */
   rest(): string;
 }
 
-/** Text is quoted once a measurement, which leaves only a time and a number to each row. */
+/** Escapes the text cells once per measurement, so that each row only has to format a time and a number. */
 export function sectionRows(
   report: NumberedReport,
   section: ReportSection,

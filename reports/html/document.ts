@@ -23,7 +23,7 @@ async function inlineImages(files: FileStore, report: NumberedReport): Promise<I
   return images;
 }
 
-/** One file that needs nothing else: the preview shows it, and the printer prints it. */
+/** The report as self-contained HTML, used for both the preview and printing. */
 export async function reportHtml(files: FileStore, report: NumberedReport, rules: PageRules): Promise<string> {
   const images = await inlineImages(files, report);
   const style = new Markup(`<style>${styleSheet(report, rules)}</style>`);

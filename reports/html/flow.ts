@@ -2,7 +2,10 @@ import { html, type Markup } from './markup';
 import { paragraph, stretchesOf } from './parts';
 import { sheet, type PageBox, type Piece } from './pieces';
 
-/** Content that a page break may cut: what fits the `room` left on the page in hand, then a piece for each further `page`. */
+/**
+ * Content that can be split across pages. Returns the piece that fits the `room` left on the current page
+ * (null if nothing does), then one piece for each further page.
+ */
 export type Flowing = (page: PageBox, room: number) => [first: Piece | null, ...later: Piece[]];
 
 const STRETCH_LENGTH = 100;
@@ -33,7 +36,7 @@ export function flowingParagraph(name: string, content: string): Flowing {
   };
 }
 
-/** Starts a page with `top`, and each further one with `continued`, so that a loose page says what it belongs to. */
+/** Heads the first page with `top` and later ones with `continued`, so that a loose page can be identified. */
 export function flowPages(page: PageBox, top: Piece, continued: Piece, contents: Flowing[]): Markup {
   const further = { ...page, height: page.height - continued.height(page.width) };
   const sheets: Piece[][] = [[top]];

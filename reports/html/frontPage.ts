@@ -9,20 +9,20 @@ import { below, sheet, stack, text, type MaybePiece, type PageBox, type Piece } 
 import { signatureLines } from './signatures';
 import { flowingTable, wholeTable } from './table';
 
-/** Something for page one that can leave its end to a later page. */
+/** A block of page one that can overflow onto a later page. */
 interface Part {
   name: string;
   flow: Flowing;
 }
 
-// Up to these heights the summary, the instruments and the remarks stay whole, however long those before them are.
+// Summary, instruments, remarks: a block up to this tall is kept whole on page one, even after a long earlier block.
 const RESERVED_HEIGHTS = [0, 230, 80];
 
 function moreOf({ name }: Part): Piece {
   return below(4, text(`${name}: more after this page.`, 'small'));
 }
 
-/** The parts take the room in their order. What is reserved for later ones never costs a part its start. */
+/** Shares `room` among the parts in order. Room reserved for later parts is given up if a part could not even start. */
 function fitParts(parts: Part[], page: PageBox, room: number): { first: Piece; later: Piece[] }[] {
   const heightOf = (...pieces: MaybePiece[]): number => stack(...pieces).height(page.width);
   const needs = parts.map((part, index) => {
@@ -52,7 +52,7 @@ function photoNote(report: NumberedReport): MaybePiece {
   return leftOut > 0 && paragraph('Photos:', note);
 }
 
-/** Page one always ends in the signatures. Logs join it while they fit whole; what else does not fit follows it. */
+/** Page one always ends with the signatures. Logs go on it only if they fit whole. Any overflow follows it. */
 export function frontPages(
   report: NumberedReport,
   page: PageBox,

@@ -6,7 +6,7 @@ import { below, shortest, stack, text, type PageBox, type Piece } from './pieces
 import { tableRow, wholeTable, type Table } from './table';
 
 const PADDING = 5;
-// The names get what the results leave, so either may be long.
+// Widths to try for the Result column; names get the rest. The shortest table wins, since either text may be long.
 const RESULT_WIDTHS = [200, 240, 130];
 
 const CALIBRATION_COLUMNS: TableColumn[] = [

@@ -56,7 +56,7 @@ function inBrief([label, list]: Group): Group {
   return [label, [{ name, lines: ['In full after this page'] }]];
 }
 
-/** Customer, site and equipment. A list too tall for page one is named there and given `later`. */
+/** Customer, site and equipment. A list too tall for page one is summarised there and returned in full in `later`. */
 export function parties(
   { customer, sites, equipment }: NumberedReport,
   page: PageBox,

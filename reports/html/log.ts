@@ -6,7 +6,7 @@ import { photoRows } from './photos';
 import { fixed, sheet, stack, text, type PageBox, type Piece } from './pieces';
 import { flowingTable, noteRow, tableRow, type Table } from './table';
 
-// In any script, a note of this length takes well under a page.
+// Notes are cut into rows of this many characters, which take well under a page in any script.
 const NOTE_LENGTH = 1000;
 const ROW_PADDING: Record<ReportLog['kind'], number> = { round: 3, spotChecks: 1 };
 

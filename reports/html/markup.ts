@@ -15,6 +15,6 @@ function render(part: Part): string {
 }
 
 export function html(literals: TemplateStringsArray, ...parts: Part[]): Markup {
-  // Unlike join, + does not copy the photos again at each level of nesting.
+  // Unlike `join`, `+` does not copy the inlined photos' long strings at each level of nesting.
   return new Markup(literals.reduce((text, literal, index) => text + literal + render(parts[index]), ''));
 }

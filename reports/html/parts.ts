@@ -4,7 +4,7 @@ import { html } from './markup';
 import { below, box, text, type MaybePiece, type Piece } from './pieces';
 import { textHeight } from './typography';
 
-/** Pictures as data addresses, by their path. */
+/** Pictures as data URLs, by file path. */
 export type InlinedImages = ReadonlyMap<string, string>;
 
 const DISC = 'M6 0a6 6 0 1 0 0 12A6 6 0 0 0 6 0';
@@ -48,7 +48,7 @@ function inRowsOf<T>(size: number, items: T[]): T[][] {
   return Array.from({ length: Math.ceil(items.length / size) }, (_, row) => items.slice(row * size, (row + 1) * size));
 }
 
-/** As few rows as `most` allows, of about the same length: five by four gives three and two. */
+/** Splits items into the fewest rows of at most `most`, evenly: 5 items with `most` 4 give rows of 3 and 2. */
 export function inEvenRows<T>(most: number, items: T[]): T[][] {
   return inRowsOf(Math.ceil(items.length / Math.ceil(items.length / most)), items);
 }

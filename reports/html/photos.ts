@@ -7,14 +7,14 @@ import { below, beside, fixed, stack, text, type PageBox, type Piece } from './p
 const GAP = 14;
 // Three rows fit a page of Letter.
 const ROW_HEIGHT = 250;
-// A row shrinks this far to fit the room left, and the last one further, which saves a page.
+// A row may shrink to these heights to fit the current page. The last may shrink more, since that saves a page.
 const MIN_ROW_HEIGHT = 210;
 const MIN_LAST_ROW_HEIGHT = 180;
 const SHRINK_STEP = 5;
 const MIN_LONG_SIDE = 250;
-// A narrower picture gets a frame of this shape, which leaves its caption room.
+// A narrower picture is padded to this aspect ratio, to leave room for its caption.
 const MIN_ASPECT = 3 / 4;
-// A longer caption runs on below its row, where a page may break it.
+// A longer caption is printed as a paragraph below its row, where it can break across pages.
 const CAPTION_LENGTH = 120;
 
 type CaptionedPhoto = ReportPhoto & { point?: string };
@@ -32,7 +32,7 @@ function heightOfRow(row: ReportPhoto[], width: number): number {
   return Math.min(ROW_HEIGHT, (width - GAP * (row.length - 1)) / aspects);
 }
 
-/** As many to a row as stay large enough to read: three upright photos, or two that lie. */
+/** Puts as many photos in a row as stay large enough to read: three portrait or two landscape. */
 function inRows(photos: CaptionedPhoto[], width: number): CaptionedPhoto[][] {
   const isReadable = (row: ReportPhoto[]): boolean =>
     row.every(({ aspect }) => heightOfRow(row, width) * Math.max(1, aspect) >= MIN_LONG_SIDE);

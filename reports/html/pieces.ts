@@ -4,8 +4,8 @@ import { html, type Markup } from './markup';
 import { textHeight, type TypeStyle } from './typography';
 
 /**
- * Markup that knows at most how tall it is at a width, in CSS pixels. No script runs in a phone's printer,
- * so what goes on page one and where a table turns the page are decided from these estimates.
+ * Markup with an upper estimate of its height at a given width, in CSS pixels. No script runs in a phone's printer,
+ * so these estimates decide what goes on page one and where a table breaks across pages.
  */
 export interface Piece {
   markup: Markup;
@@ -80,12 +80,12 @@ export function box({ className = '', padding = [0] }: BoxOptions, ...pieces: Ma
   };
 }
 
-/** With space above it. It may run on to the next page. */
+/** Stacks the pieces with `space` above them. A page break may split them. */
 export function below(space: number, ...pieces: MaybePiece[]): Piece {
   return box({ padding: [space] }, ...pieces);
 }
 
-/** Those of no given width share what the others leave. */
+/** Columns without a width share the remaining space equally. */
 export function shareWidths(widths: (number | undefined)[], total: number): number[] {
   const left = widths.reduce<number>((rest, width) => rest - (width ?? 0), total);
   return widths.map((width) => width ?? left / widths.filter((other) => other === undefined).length);
@@ -114,7 +114,7 @@ export function beside(
   };
 }
 
-/** The layout that takes the least height, and the first of equals. */
+/** The layout with the least height; on a tie, the first. */
 export function shortest<T>(layouts: T[], heightOf: (layout: T) => number): T {
   const heights = layouts.map(heightOf);
   return layouts[heights.indexOf(Math.min(...heights))] as T;

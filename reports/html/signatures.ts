@@ -17,7 +17,7 @@ function drawing({ path, width, height }: Signature): Markup {
   </svg>`;
 }
 
-/** Unsigned, it leaves a line to sign on paper. */
+/** Without a signature, prints an empty line to sign on paper. */
 function signatureLine(role: string, name: string, signature: Signature | undefined): Piece {
   const who = signature?.name || name;
   const label = signature ? [who ? `${role}: ${who}` : role, signature.date] : `${role}: ${who || 'name'}, date`;

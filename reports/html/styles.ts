@@ -5,7 +5,7 @@ import type { NumberedReport } from '../model';
 import { pageBox } from './pieces';
 import { TYPE } from './typography';
 
-/** What the CSS must do for the page; the printer and the stamp do the rest. */
+/** Which page features the CSS provides. Otherwise the printer sets the margins and `stampFooters` the footer. */
 export type PageRules = 'none' | 'margins' | 'marginsAndFooter';
 
 const TYPE_RULES = Object.entries(TYPE)
@@ -15,8 +15,8 @@ const TYPE_RULES = Object.entries(TYPE)
   )
   .join('\n');
 
-// Heights and spaces belong to the pieces, which must know them. WebKit breaks pages well only between blocks,
-// so flex and tables are used only inside what is kept whole.
+// Heights and spacing are set by the pieces (pieces.ts), whose height estimates depend on them.
+// WebKit breaks pages well only between blocks, so flex and tables are used only inside what is never split.
 const BASE = `
 * { box-sizing: border-box; }
 html { -webkit-text-size-adjust: 100%; -webkit-print-color-adjust: exact; print-color-adjust: exact; }

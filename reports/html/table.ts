@@ -4,7 +4,7 @@ import { html } from './markup';
 import { box, shareWidths, stack, text, type MaybePiece, type Piece } from './pieces';
 
 export interface Table {
-  /** Stands above the head; `continued` on every page but the table's first. */
+  /** Printed above the header row. `continued` is true on every page but the table's first. */
   heading?(continued: boolean): Piece;
   columns: TableColumn[];
   /** Each is kept on one page. */
@@ -76,7 +76,7 @@ export function wholeTable(table: Table): Piece {
   return block(table, table.rows, false, table.caption);
 }
 
-/** WebKit does not repeat a table's head, so a long table is cut here into a table a page, each with its own. */
+/** WebKit does not repeat a header row on later pages, so a long table is split into one table per page. */
 export function flowingTable(table: Table): Flowing {
   return (page, room) => {
     const count = rowsThatFit(table, table.rows, false, page.width, room);
