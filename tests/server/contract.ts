@@ -1,6 +1,8 @@
 import { describeAccounts } from './contractAccounts';
 import { describeFiles } from './contractFiles';
+import { describeFormats } from './contractFormats';
 import { describeRecords } from './contractRecords';
+import { describeTwoVersions } from './contractVersions';
 
 /** What every backend must do. The calls take turns between the `SyncApi`s that `instances` gives. */
 export function describeContract(instances) {
@@ -9,5 +11,7 @@ export function describeContract(instances) {
   describeAccounts(api);
   describeRecords(api);
   describeFiles(api);
+  describeFormats(api);
+  describeTwoVersions(api);
   return api;
 }
