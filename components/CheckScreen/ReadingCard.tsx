@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { Headline } from '@/components/Measurement/Headline';
 import { SourceFields } from '@/components/Measurement/SourceFields';
-import { TypedField } from '@/components/Measurement/TypedValues';
+import { TypedField } from '@/components/Measurement/TypedFields';
 import { AppText } from '@/components/ui/AppText';
 import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';

@@ -22,9 +22,9 @@ import { ProblemBanners } from './ProblemBanners';
 function useScan(): () => void {
   const { hub } = useServices();
   const focused = useScreenFocus();
-  const [round, setRound] = useState(0);
-  useEffect(() => (focused ? hub.scan() : undefined), [hub, focused, round]);
-  return () => setRound((last) => last + 1);
+  const [restarts, setRestarts] = useState(0);
+  useEffect(() => (focused ? hub.scan() : undefined), [hub, focused, restarts]);
+  return () => setRestarts((last) => last + 1);
 }
 
 export function InstrumentsScreen(): ReactElement {

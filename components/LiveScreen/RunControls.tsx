@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { TypedSheet } from '@/components/Measurement/TypedValues';
+import { TypedSheet } from '@/components/Measurement/TypedFields';
 import { AddPhotoButton } from '@/components/Photos/AddPhotoButton';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { ask } from '@/components/ui/ask';

@@ -7,7 +7,7 @@ import type { Role } from '@/measurements/definition';
 import { roleGroups } from '@/measurements/roles';
 import { groupKey, sourceKey } from '@/measurements/setup/sourceOptions';
 import type { Source } from '@/types/entities';
-import { TypedField } from './TypedValues';
+import { TypedField } from './TypedFields';
 
 const TYPED: Source = { kind: 'typed' };
 const UNUSED = 'unused';

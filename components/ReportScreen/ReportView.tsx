@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
-import { FormatChoice, HandOverBar } from '@/components/Report/HandOver';
+import { FormatChoice, HandOverBar } from '@/components/Report/HandOverControls';
 import { MailCard } from '@/components/Report/MailCard';
 import { confirmMailSize } from '@/components/Report/sending';
 import { useHandOver } from '@/components/Report/useHandOver';

@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { FormatChoice, HandOverBar } from '@/components/Report/HandOver';
+import { FormatChoice, HandOverBar } from '@/components/Report/HandOverControls';
 import { MailCard } from '@/components/Report/MailCard';
 import { reportAddress } from '@/components/Report/selection';
 import { confirmMailSize, HANDED, sizeText } from '@/components/Report/sending';

@@ -15,7 +15,7 @@ import type { MeasurementPoint, Site, Sources } from '@/types/entities';
 import { UserError } from '@/utils/errors';
 import { countOf, joinParts } from '@/utils/text';
 import { longDate } from '@/utils/time';
-import { RadiatorEditor } from './RadiatorEditor';
+import { RadiatorEditor } from './RadiatorsScreen';
 import { useRoundSettings } from './useRoundSettings';
 
 type Props = {

@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
-import { TypedSheet } from '@/components/Measurement/TypedValues';
+import { TypedSheet } from '@/components/Measurement/TypedFields';
 import { AddPhotoButton } from '@/components/Photos/AddPhotoButton';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { Banner } from '@/components/ui/Banner';

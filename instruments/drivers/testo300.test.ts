@@ -112,7 +112,7 @@ test('a channel that the next document leaves out loses its value', async () => 
   expect(analyser.values()).toEqual({ ...NOTHING, o2: 4.5 });
 });
 
-test('one broken round is discarded, three give a notice, and a whole one withdraws it', async () => {
+test('one broken poll is discarded, three give a notice, and a whole one withdraws it', async () => {
   const reads = slots(documentOf(O2));
   const analyser = await startDriver(testo300, { reads });
   reads[3001] = documentOf(O2).subarray(0, 40);

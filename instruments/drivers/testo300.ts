@@ -7,7 +7,7 @@ import { decodeDocument, decodePieceCount } from './testo300Document';
 const MTU = 512;
 const PAUSE_MS = SECOND;
 /** A single poll can fail by chance, when the analyser rewrites its document between the reads of two pieces. */
-const FAILED_ROUNDS_BEFORE_NOTICE = 3;
+const FAILED_POLLS_BEFORE_NOTICE = 3;
 const UNREADABLE = 'The analyser sends no readable values. Open a flue gas measurement on it.';
 
 /** The analyser splits a JSON document over characteristics: slot 0 holds the number of pieces, the rest the pieces. */
@@ -35,13 +35,13 @@ export const testo300: ConnectedDriver = {
   identify: ({ name }) => /^testo 300 (\S*\d\S*)\s*$/i.exec(name ?? '')?.[1] ?? null,
 
   async start(session) {
-    let failedRounds = 0;
+    let failedPolls = 0;
 
     async function poll(): Promise<void> {
       const sample = decodeDocument(await readPieces(session));
-      failedRounds = sample ? 0 : failedRounds + 1;
+      failedPolls = sample ? 0 : failedPolls + 1;
       if (sample) session.report(sample);
-      else if (failedRounds >= FAILED_ROUNDS_BEFORE_NOTICE)
+      else if (failedPolls >= FAILED_POLLS_BEFORE_NOTICE)
         session.report({
           values: Object.fromEntries(FLUE_GAS_CHANNELS.map(({ key }) => [key, null])),
           notice: UNREADABLE,

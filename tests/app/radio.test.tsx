@@ -122,16 +122,16 @@ test('a connection that hangs times out with a message', async () => {
 
 test('connecting, losing, regaining and disconnecting 100 times leaves nothing behind', async () => {
   const { context, probe, hub, wait, state } = await withProbeInSight();
-  for (let round = 0; round < 100; round++) {
+  for (let turn = 0; turn < 100; turn++) {
     await hub.connect(ID);
     const heldWhileConnected = air.held();
     expect([state(), probe.connected]).toEqual(['connected', true]);
     probe.switchOff();
     expect([state(), hub.fresh(ID, 'temperature')]).toEqual(['lost', null]);
-    probe.setCelsius(round);
+    probe.setCelsius(turn);
     probe.switchOn();
     await wait(2);
-    expect([hub.fresh(ID, 'temperature'), air.held()]).toEqual([round, heldWhileConnected]);
+    expect([hub.fresh(ID, 'temperature'), air.held()]).toEqual([turn, heldWhileConnected]);
     await hub.disconnect(ID);
     expect([state(), probe.connected]).toEqual(['disconnected', false]);
   }
@@ -143,7 +143,7 @@ test('a flapping link neither writes its row nor undoes a newer name', async () 
   await hub.connect(ID);
   await context.db.write((tx) => instruments.update(tx, ID, { name: 'Flow' }));
   const row = await instruments.get(context.db, ID);
-  for (let round = 0; round < 5; round++) {
+  for (let turn = 0; turn < 5; turn++) {
     probe.switchOff();
     probe.switchOn();
     await wait(2);
