@@ -9,7 +9,7 @@ interface CheckedSite {
   customerName: string | null;
 }
 
-/** The sites with measurements of these types, deleted ones too, the last visited first. */
+/** The sites that have measurements of these types, archived sites too, most recently visited first. */
 export function listCheckedSites(db: Reader, types: MeasurementType[]): Promise<CheckedSite[]> {
   return db.all<CheckedSite>(
     `SELECT s.id, s.label, c.name AS customerName FROM measurements m JOIN sites s ON s.id = m.siteId

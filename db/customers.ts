@@ -22,7 +22,7 @@ export function listCustomers(db: Reader): Promise<Customer[]> {
 
 export type CustomerName = Pick<Customer, 'id' | 'name'>;
 
-/** What a picker offers: only the names, and no conflict copies. */
+/** For pickers: only the names, and no conflict copies. */
 export function listCustomerNames(db: Reader): Promise<CustomerName[]> {
   return db.all('SELECT id, name FROM customers WHERE conflictOf IS NULL ORDER BY name COLLATE NOCASE');
 }
@@ -34,8 +34,8 @@ export function addCustomer(tx: Transaction, customer: NewCustomer): Promise<voi
 }
 
 /**
- * Sites are found through their customer, so one whose customer is gone gets a nameless one in its place.
- * Each phone makes its own, which syncs only if the user edits it and goes with its last site.
+ * Gives each site whose customer is missing an "Unknown customer", since sites are reached through their customer.
+ * That placeholder syncs only if the user edits it, and is removed once it has no site.
  */
 export async function standInForMissingCustomers(tx: Transaction): Promise<void> {
   const needed = 'SELECT DISTINCT customerId FROM sites WHERE NOT archived AND customerId IS NOT NULL';

@@ -11,7 +11,7 @@ export interface Transaction extends Sql {
 }
 
 export interface Database extends Pick<Sql, 'all'> {
-  /** `work` must use only its `tx`: the database itself waits for the transaction to end. */
+  /** Inside `work`, use only `tx`. A call on the database would wait for this transaction, for ever. */
   write<T>(work: (tx: Transaction) => Promise<T>): Promise<T>;
   onChange(listener: () => void): Stop;
 }

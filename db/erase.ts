@@ -27,7 +27,7 @@ export async function countMeasurements(db: Reader, place: keyof typeof TAKEN_AT
   return row?.count ?? 0;
 }
 
-/** Files go only after the commit, so that no row is ever left without its file. */
+/** Files are removed after the commit, so that a kill never leaves a row without its file. */
 async function erase({ db, files }: Context, removeRows: (tx: Transaction) => Promise<string[]>): Promise<void> {
   let failed = false;
   for (const folder of await db.write(removeRows)) await files.remove(folder).catch(() => (failed = true));
@@ -51,7 +51,7 @@ async function retirePoint(tx: Transaction, id: string): Promise<void> {
   else await points.update(tx, id, { archived: true });
 }
 
-/** A site or point stays, out of sight, only while a measurement needs its name. */
+/** Deletes the site and its points, but only archives those whose names a kept measurement still needs. */
 async function retireSite(tx: Transaction, id: string, changes: Partial<Site> = {}): Promise<void> {
   for (const point of await points.select(tx, 'WHERE siteId = ?', [id])) await retirePoint(tx, point.id);
   if ((await countMeasurements(tx, 'site', id)) === 0) await sites.remove(tx, id);
@@ -85,7 +85,7 @@ export function deleteSite(context: Context, id: string, fate: MeasurementFate):
   });
 }
 
-/** A logger that also hangs at someone else's point keeps its history. */
+/** The loggers used only at this customer's points. One that is shared with another customer keeps its history. */
 async function listOwnLoggers(tx: Transaction, customerId: string): Promise<string[]> {
   const rows = await tx.all<{ loggerId: string }>(
     `SELECT loggerId FROM points WHERE loggerId IS NOT NULL AND ${TAKEN_AT.customer} EXCEPT
@@ -95,7 +95,7 @@ async function listOwnLoggers(tx: Transaction, customerId: string): Promise<stri
   return rows.map(({ loggerId }) => loggerId);
 }
 
-/** Copies go before their originals, through which they are found. Returns the folders to delete. */
+/** Conflict copies are found through their originals, so they are deleted first. Returns the folders to delete. */
 async function removeResults(tx: Transaction, customerId: string): Promise<string[]> {
   return [
     ...(await removeReportsOfCustomer(tx, customerId)),

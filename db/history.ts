@@ -6,7 +6,7 @@ import { listMeasurements } from './measurements';
 const VISITS = 5;
 const VISIT_LENGTH = 12 * HOUR;
 
-/** The result before this one at its point, then the last of each earlier visit, so today's tries never hide last year. */
+/** The previous result at this point, then the last result of each earlier visit, newest first. */
 export async function listEarlierVisits(
   db: Reader,
   { pointId, type, startedAt }: Measurement,

@@ -20,7 +20,7 @@ export const instruments = defineTable<Instrument>(
 
 type Connection = Omit<Unsaved<Instrument>, 'firmware' | 'lastSeen' | 'autoConnect'> & { firmware?: string };
 
-/** Keeps the stored name, and writes only news: a flapping link connects every few seconds. */
+/** Keeps the user's name for it. Skips the write if nothing changed, since a poor link reconnects every few seconds. */
 export async function rememberConnection(tx: Transaction, connection: Connection): Promise<void> {
   const stored = await instruments.get(tx, connection.id);
   const firmware = connection.firmware ?? stored?.firmware ?? '';

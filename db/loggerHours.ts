@@ -2,7 +2,7 @@ import type { Span } from '@/types/quantity';
 import { HOUR } from '@/utils/time';
 import type { Reader, Transaction } from './database';
 
-/** One channel from its first reading in an hour or more to its last. A year is read from these, not from its minutes. */
+/** A summary of one channel over an hour or more. Long charts read these instead of every minute. */
 export interface Stretch extends Span {
   /** 1 if it has a gap inside. */
   broken: number;

@@ -9,7 +9,7 @@ const ROWS_PER_INSERT = 250;
 
 type MinuteRow = { t: number } & Record<string, number | null>;
 
-/** A value that is stored already for that instant and channel stays. */
+/** Where a value is already stored for that instant and channel, the stored one is kept. */
 export async function insertLoggerFrames(tx: Transaction, loggerId: string, frames: Frame[]): Promise<void> {
   const keepFirst = CHANNEL_COLUMNS.map((column) => `${column} = coalesce(${column}, excluded.${column})`).join(', ');
   for (let start = 0; start < frames.length; start += ROWS_PER_INSERT) {
@@ -36,7 +36,7 @@ export async function readLoggerFrames(db: Reader, loggerId: string, { from, to 
   });
 }
 
-/** The part of the span from its first reading to just after its last; null without any. */
+/** Narrows a span to run from its first reading to just after its last; null if it has none. */
 export async function readLoggedSpan(db: Reader, loggerId: string, { from, to }: Span): Promise<Span | null> {
   const within = 'FROM loggerReadings WHERE loggerId = ? AND t >= ? AND t < ?';
   const [span] = await db.all<Span>(
@@ -46,7 +46,7 @@ export async function readLoggedSpan(db: Reader, loggerId: string, { from, to }:
   return span ?? null;
 }
 
-/** A channel's last reading before an instant. The hours lead to it, however long ago it was. */
+/** A channel's last reading before an instant. Found through the hourly summaries, so it is quick however old. */
 export async function readNewest(
   db: Reader,
   loggerId: string,

@@ -11,7 +11,7 @@ export interface StoredLogger {
   revision: number;
 }
 
-/** What is left out stays as it is known. */
+/** A field that is left out keeps its stored value. */
 export type LoggerIdentity = Pick<StoredLogger, 'id'> & Partial<Pick<StoredLogger, 'name' | 'serial' | 'demo'>>;
 
 export function noteLogger(tx: Transaction, { id, name, serial, demo }: LoggerIdentity): Promise<void> {
@@ -23,7 +23,7 @@ export function noteLogger(tx: Transaction, { id, name, serial, demo }: LoggerId
   );
 }
 
-/** The name that the user gave the instrument comes first. */
+/** Uses the name that the user gave the instrument, if there is one. */
 export async function listLoggers(db: Reader): Promise<StoredLogger[]> {
   const rows = await db.all<Omit<StoredLogger, 'demo'> & { demo: number }>(
     `SELECT id, coalesce(instruments.name, nullif(loggers.name, ''), 'Logger ' || id) AS name,
@@ -33,7 +33,7 @@ export async function listLoggers(db: Reader): Promise<StoredLogger[]> {
   return rows.map((row) => ({ ...row, demo: row.demo === 1 }));
 }
 
-/** A logger that is assigned to a point stays listed, so that it can still be taken off. */
+/** The logger itself stays listed while a point has it, so that the user can still unassign it. */
 export async function deleteLoggerHistory(tx: Transaction, id: string): Promise<void> {
   await tx.run('DELETE FROM loggerReadings WHERE loggerId = ?', [id]);
   await tx.run('DELETE FROM loggerHours WHERE loggerId = ?', [id]);

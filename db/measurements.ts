@@ -81,7 +81,7 @@ function indexFor({ ids, customerId, siteId, pointId, types }: MeasurementFilter
   return types ? 'measurements_by_type' : 'measurements_by_time';
 }
 
-/** What follows FROM to find the ended measurements that the filter matches, newest first. */
+/** The SQL after FROM that finds the ended measurements matching the filter, newest first. */
 function matching(filter: MeasurementFilter): { source: string; params: SqlValue[] } {
   const given = Object.entries(filter).filter(([, value]) => value !== undefined);
   const conditions = ['m.endedAt IS NOT NULL', ...given.map(([key]) => CONDITIONS[key as keyof MeasurementFilter])];
@@ -98,14 +98,14 @@ export function listMeasurements(
   limit: number = -1,
 ): Promise<PlacedMeasurement[]> {
   const { source, params } = matching(filter);
-  // Without the joins, SQLite leaves each site or type of a list as soon as its rows are too old for the page.
+  // The page is picked before the joins, which lets SQLite stop reading each site or type once the page is full.
   const page = `SELECT m.rowid FROM ${source} LIMIT ?`;
   return selectPlaced(db, `WHERE m.rowid IN (${page}) ${NEWEST_FIRST}`, [...params, limit]);
 }
 
 type Selectable = Pick<PlacedMeasurement, 'id' | 'siteId' | 'customerId'> & { isCopy: 0 | 1 };
 
-/** The same list with only what choosing for a report needs, since it may hold thousands. */
+/** Like `listMeasurements`, but with only the fields needed to select for a report, since there may be thousands. */
 export function listSelectable(db: Reader, filter: MeasurementFilter): Promise<Selectable[]> {
   const { source, params } = matching(filter);
   return db.all(
@@ -119,14 +119,14 @@ export function listUnfinished(db: Reader): Promise<Measurement[]> {
   return measurements.select(db, 'WHERE endedAt IS NULL');
 }
 
-/** All of a round's measurements, the one in hand included, oldest first. */
+/** All of a round's measurements, including a running one, oldest first. */
 export function listRound(db: Reader, roundId: string): Promise<PlacedMeasurement[]> {
   return selectPlaced(db, 'WHERE m.roundId = ? AND m.conflictOf IS NULL ORDER BY m.startedAt, m.rowid', [roundId]);
 }
 
 /** The latest measurement of any round, at one site or at any. */
 export async function getLastOfRounds(db: Reader, siteId: string | null): Promise<PlacedMeasurement | null> {
-  // Left to itself, SQLite walks all measurements by time to find that there is no round.
+  // Without the named index, SQLite scans every measurement when there is no round.
   const last = `SELECT m.rowid FROM measurements m INDEXED BY measurements_by_round
     WHERE m.roundId IS NOT NULL AND m.conflictOf IS NULL AND m.siteId = coalesce(?, m.siteId) ${NEWEST_FIRST} LIMIT 1`;
   return (await selectPlaced(db, `WHERE m.rowid = (${last})`, [siteId]))[0] ?? null;
@@ -142,7 +142,7 @@ export async function customerIdOf(db: Reader, ids: string[]): Promise<string | 
   return site?.customerId ?? null;
 }
 
-/** How many measurements at a site or point are running, and how many no pulled change is about to move or delete. */
+/** Counts a place's measurements: those running, and those that no pulled change is about to move or delete. */
 export async function usesOfPlace(
   db: Reader,
   column: 'siteId' | 'pointId',
@@ -157,7 +157,7 @@ export async function usesOfPlace(
   return uses ?? { running: 0, staying: 0 };
 }
 
-/** Makes room for the parts that another phone sent, and queues nothing. */
+/** Deletes parts that are about to be replaced by another phone's. Queues nothing for sync. */
 export async function clearParts(
   tx: Transaction,
   id: string,

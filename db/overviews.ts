@@ -2,7 +2,7 @@ import type { Overview } from '@/types/overview';
 import type { Reader, Transaction } from './database';
 import { queueSamples } from './syncParts';
 
-/** Stores it as another phone sent it, and queues nothing. */
+/** Stores an overview from another phone. Queues nothing for sync. */
 export function receiveOverview(tx: Transaction, measurementId: string, overview: Overview): Promise<void> {
   return tx.run('INSERT OR REPLACE INTO overviews VALUES (?, ?)', [measurementId, JSON.stringify(overview)]);
 }

@@ -40,7 +40,7 @@ export async function listPhotoPaths(db: Reader): Promise<string[]> {
   return rows.map((row) => row.path);
 }
 
-/** A photo that is `number` of its measurement's `count`. */
+/** A photo with its place among its measurement's photos: `number` of `count`. */
 export interface PlacedPhoto extends Photo {
   number: number;
   count: number;

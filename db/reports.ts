@@ -29,7 +29,7 @@ export function reportFolder(reportId: string): string {
   return `${REPORTS_FOLDER}/${reportId}`;
 }
 
-/** A phone that is restored from its backup has an old count, and sync brings back the reports that it issued since. */
+/** Also looks at synced reports: a phone restored from a backup has an old count, and must not reuse numbers. */
 async function getCounter(db: Reader): Promise<{ prefix: string; used: number }> {
   const [counter] = await db.all<{
     prefix: string;
@@ -61,7 +61,7 @@ export async function getLatestRevision(db: Reader, number: string): Promise<Rep
   return latest ?? null;
 }
 
-/** A revision of another install's report adds this install's prefix, since that one may be revising it too. */
+/** When revising another install's report, adds this install's prefix, since both may be revising it at once. */
 export async function nextRevision(db: Reader, latest: Report): Promise<Pick<Report, 'number' | 'revision'>> {
   const first = firstNumber(latest.number);
   const { prefix } = await getCounter(db);
@@ -70,7 +70,7 @@ export async function nextRevision(db: Reader, latest: Report): Promise<Pick<Rep
   return { number, revision: Math.max(latest.revision, used?.revision ?? 0) + 1 };
 }
 
-/** An issue uses up its number and revision, which no later report gets even if this one is deleted. */
+/** Issuing uses up the number and revision: no later report gets them, even if this one is deleted. */
 export async function addReport(tx: Transaction, report: Unsaved<Report>): Promise<void> {
   const { used } = await getCounter(tx);
   await reports.save(tx, report);

@@ -8,7 +8,7 @@ export interface SyncAccount {
   email: string;
   /** Null once the account is deleted. */
   accountId: string | null;
-  /** Names one sign-in; null while signed out. */
+  /** A random id for the current sign-in; null while signed out. */
   session: string | null;
   expired: number;
   cursor: string | null;
@@ -25,7 +25,7 @@ export function updateSyncAccount(tx: Transaction, changes: Partial<SyncAccount>
   return tx.run(`UPDATE syncAccount SET ${columns.join(', ')}`, Object.values(changes));
 }
 
-/** Puts the last account aside, so that every record counts as new unless this account had it before. */
+/** Switches account: parks the last one, and queues every record that the new one does not already have. */
 export async function resetSyncAccount(
   tx: Transaction,
   { address, email, accountId }: Pick<SyncAccount, 'address' | 'email' | 'accountId'>,

@@ -7,7 +7,7 @@ export interface InboxEntry extends RecordKey {
   record: string;
   /** The queue entry of this phone's own unsent change to it, if there is one. */
   pendingSeq: number | null;
-  /** What the record said at the version that this phone has, where that is kept. */
+  /** The record's data when last synced. Kept only for the kinds that merge edits. */
   baseData: string | null;
 }
 
@@ -17,7 +17,7 @@ interface Versioned {
   version: number;
 }
 
-/** This phone's own changes come back too, and are passed over. */
+/** Skips a version that this phone already has, such as its own change coming back. */
 export function addToInbox(tx: Transaction, record: Versioned): Promise<void> {
   const { entity, id, version } = record;
   return tx.run(
@@ -50,7 +50,7 @@ export function noteInboxProblem(tx: Transaction, version: number, problem: stri
   return tx.run('UPDATE syncInbox SET problem = ? WHERE version = ?', [problem, version]);
 }
 
-/** The version that this phone's next edit is made on. Whatever waits in the inbox up to it is outdated. */
+/** Notes the server version that this phone's next edit is based on, and drops older inbox entries of the record. */
 export async function setBaseVersion(
   tx: Transaction,
   { entity, id, version, deleted }: Versioned & { deleted: boolean },

@@ -9,9 +9,9 @@ export interface QueueEntry extends RecordKey {
   baseVersion: number | null;
 }
 
-/** A change as it is sent, again and again until it gets an answer. */
+/** A change saved word for word before it is pushed, and resent unchanged until the server answers. */
 export interface FrozenChange extends RecordKey {
-  /** That of the queue entry that it was made from. */
+  /** The `seq` of the queue entry that it was made from. */
   seq: number;
   change: string;
 }
@@ -31,7 +31,7 @@ export function listSendable(db: Reader, after: number, limit: number): Promise<
   );
 }
 
-/** False when the record has been edited or deleted since it was read. */
+/** Saves a change to the outbox. False if the record has been edited or deleted since the change was built. */
 export async function freeze(tx: Transaction, { seq, change }: FrozenChange): Promise<boolean> {
   const frozen = await tx.all(
     'INSERT INTO syncOutbox SELECT seq, entity, id, ? FROM syncQueue WHERE seq = ? RETURNING seq',
@@ -44,7 +44,7 @@ export function listFrozen(db: Reader): Promise<FrozenChange[]> {
   return db.all<FrozenChange>('SELECT * FROM syncOutbox ORDER BY seq');
 }
 
-/** A later edit has another `seq`, and stays queued. */
+/** An edit made meanwhile has a new `seq`, so it stays queued. */
 export async function dequeue(tx: Transaction, seq: number): Promise<void> {
   await tx.run('DELETE FROM syncOutbox WHERE seq = ?', [seq]);
   await tx.run('DELETE FROM syncQueue WHERE seq = ?', [seq]);

@@ -1,7 +1,7 @@
 import type { Transaction } from './database';
 import { ENTITIES, sameRecord, SYNCED_TABLES } from './syncQueue';
 
-/** Notes how each record stood with an account that the phone is leaving. It keeps none of their data. */
+/** On leaving an account, notes each record's version there and whether it was unsent. No record data is kept. */
 export async function parkAccount(tx: Transaction, account: string): Promise<void> {
   for (const entity of ENTITIES) {
     await tx.run(
@@ -19,7 +19,10 @@ export async function parkAccount(tx: Transaction, account: string): Promise<voi
   );
 }
 
-/** Call it once everything is queued. What has not changed since the phone left this account stands as it did then. */
+/**
+ * On returning to a parked account, restores its versions and unqueues unchanged records. Call after
+ * `queueEverything`.
+ */
 export async function resumeAccount(tx: Transaction, account: string): Promise<void> {
   await tx.run(
     `INSERT OR IGNORE INTO syncQueue (entity, id, updatedAt, deleted, withheld)

@@ -1,7 +1,7 @@
 import type { Reader, Transaction } from './database';
 import { queueMeasurementOfPart, type RecordKey } from './syncQueue';
 
-/** The hashes of the pieces that each bulky part of a record has on the server. A file's part is named by its path. */
+/** For each part of a record (its samples, or a file by its path), the hashes of its pieces on the server. */
 export type PartHashes = Map<string, string[]>;
 
 export const SAMPLES_PART = 'samples';
@@ -30,7 +30,7 @@ export function noteUploadedPart(tx: Transaction, seq: number, part: string, has
   ]);
 }
 
-/** For a change to the samples or the overview of a measurement that may have ended. */
+/** Call after changing a measurement's samples or overview, so that they are uploaded again. */
 export async function queueSamples(tx: Transaction, measurementId: string): Promise<void> {
   await tx.run("DELETE FROM syncParts WHERE entity = 'measurement' AND id = ? AND part = ?", [
     measurementId,

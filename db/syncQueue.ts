@@ -30,7 +30,7 @@ export function sameRecord(first: string, second: string): string {
   return `${first}.entity = ${second}.entity AND ${first}.id = ${second}.id`;
 }
 
-/** Replacing gives the entry a new `seq`, by which an exchange sees that the record changed under it. */
+/** Queuing a record again gives it a new `seq`, which tells an exchange under way that the record has changed. */
 function enqueue(
   tx: Transaction,
   entity: Entity,
@@ -52,14 +52,14 @@ export function queueEdit(tx: Transaction, entity: Entity, id: string): Promise<
   return enqueue(tx, entity, 'updatedAt, 0', 'id = ?', [id]);
 }
 
-/** A part has changed. A measurement that still runs is queued, with all its parts, when it ends. */
+/** Queues a measurement whose photo, image or samples changed. A running one is queued whole when it ends. */
 export async function queueMeasurementOfPart(tx: Transaction, id: string): Promise<void> {
   const ended = 'id = ? AND endedAt IS NOT NULL';
   await tx.run(`UPDATE measurements SET updatedAt = max(?, updatedAt + 1) WHERE ${ended}`, [tx.now, id]);
   await enqueue(tx, 'measurement', 'updatedAt, 0', ended, [id]);
 }
 
-/** Call it before the rows go. A record that never left the phone leaves no trace. */
+/** Call before deleting the rows. No deletion is queued for a record that was never sent. */
 export async function queueDeletions(
   tx: Transaction,
   entity: Entity,
@@ -70,7 +70,7 @@ export async function queueDeletions(
   await enqueue(tx, entity, 'max(?, updatedAt + 1), 1', condition, [tx.now, ...params]);
   await tx.run(`DELETE FROM syncParts WHERE ${doomed}`, params);
   await tx.run(`UPDATE syncVersions SET data = NULL WHERE ${doomed}`, params);
-  // A change that awaits its answer keeps its id, and so that answer, but nothing of what was deleted.
+  // A frozen change becomes a deletion, so no deleted data stays. It keeps its id, so a resend gets the first answer.
   await tx.run(
     `UPDATE syncOutbox SET change = json_set(change, '$.deleted', json('true'), '$.data', NULL, '$.files', json('[]'))
      WHERE ${doomed}`,
@@ -84,10 +84,12 @@ export async function queueDeletions(
   );
 }
 
-/** The `updatedAt` of a row that the app made for itself. */
+/** The `updatedAt` of a placeholder row that the app made, and that is not synced. */
 export const NEVER_EDITED = -1;
 
-/** For an account that has none of it. What was withheld stays so, and a run in progress is withheld with the rest. */
+/**
+ * Queues every record for a new account. `withhold` keeps them back, running measurements too, until the user agrees.
+ */
 export async function queueEverything(tx: Transaction, withhold: boolean): Promise<void> {
   await tx.run('DELETE FROM syncQueue WHERE deleted');
   for (const entity of ENTITIES) {
@@ -117,7 +119,7 @@ export async function hasSyncableRecords(db: Reader): Promise<boolean> {
 
 type SyncState = 'local' | 'pending' | 'synced' | 'conflict';
 
-/** "conflict" marks the kept copy of an edit that lost; "local", a record that no account is to get as yet. */
+/** "conflict" is a conflict copy. "local" is withheld, still running, or on a phone with no account. */
 export async function syncStateOf(db: Reader, entity: Entity, id: string): Promise<SyncState> {
   const [row] = await db.all<{ state: SyncState }>(
     `SELECT CASE

@@ -100,7 +100,7 @@ export function defineTable<T extends Stored>(
   return table;
 }
 
-/** The condition for a table's conflict copies, and their copies, of the rows that meet `condition`. */
+/** An SQL condition for the conflict copies of the rows that meet `condition`, and for copies of those copies. */
 export function copiesOf(table: string, condition: string): string {
   return `id IN (WITH RECURSIVE copies (id) AS (
     SELECT id FROM ${table} WHERE conflictOf IN (SELECT id FROM ${table} WHERE ${condition})

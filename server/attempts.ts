@@ -13,7 +13,7 @@ export interface Attempt {
   address: string;
 }
 
-/** Narrowest first: a guesser that is stopped there uses up nothing of the owner's allowance, or of their firm's. */
+/** Narrowest first, so that a guesser who is stopped there does not use up the account's or the address's allowance. */
 function allowancesOf(attempt: Attempt): [Attempt, number][] {
   return [
     [attempt, 10],

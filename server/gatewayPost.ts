@@ -44,7 +44,7 @@ function measurementIn(advertisement: Buffer): RuuviMeasurement | null {
   return null;
 }
 
-/** The tag's own stamp if it can be true, else the time of arrival less the age that the gateway's clock shows. */
+/** When a reading was taken: its own stamp if plausible, else now less its age by the gateway's clock. */
 function timeOf(heard: number | undefined, posted: number | undefined, now: number): number {
   if (heard === undefined) return now;
   if (heard > now - RETENTION_MS && heard <= now + MINUTE_MS) return heard;

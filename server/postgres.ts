@@ -6,7 +6,7 @@ const CONNECT_TIMEOUT_MS = 10_000;
 const DURABLE_COMMITS = CompiledQuery.raw(
   "select set_config('synchronous_commit', 'on', false) where current_setting('synchronous_commit') = 'off'",
 );
-/** Frees the user's row that an instance held when its machine went away. */
+/** Releases a user's row that stays locked because an instance's machine went down in mid-transaction. */
 const END_ABANDONED_TRANSACTIONS = CompiledQuery.raw("set idle_in_transaction_session_timeout = '60s'");
 
 export function postgresDialect(url: string): Dialect {
@@ -14,7 +14,7 @@ export function postgresDialect(url: string): Dialect {
   // Versions and times stay far below 2^53.
   parsers.setTypeParser(types.builtins.INT8, Number);
   const pool = new Pool({ connectionString: url, types: parsers, connectionTimeoutMillis: CONNECT_TIMEOUT_MS });
-  // Unheard, a dropped connection would end the process. The pool repeats its idle clients' errors.
+  // Without a listener, a dropped connection would end the process. The pool's error repeats the client's.
   pool.on('connect', (client) => client.on('error', ({ message }) => console.error(`PostgreSQL: ${message}`)));
   pool.on('error', () => undefined);
   return new PostgresDialect({

@@ -39,7 +39,7 @@ export interface Tables extends GatewayTables {
   records: RecordRow;
   receipts: ReceiptRow;
   files: { userId: number; hash: string; uploadedAt: number; bytes: Buffer };
-  /** Apart from `files`, because SQLite rewrites a whole row, bytes and all, to change one number. */
+  /** A table of its own, because SQLite rewrites a whole row, bytes and all, to change one number. */
   fileUses: { userId: number; hash: string; count: number };
 }
 

@@ -8,7 +8,7 @@ export async function runWorkers(count: number): Promise<void> {
   const exits = workers.map((worker) => once(worker, 'exit'));
   const asked = await Promise.race([stopAsked().then(() => true), Promise.race(exits).then(() => false)]);
   for (const worker of workers) worker.process.kill('SIGTERM');
-  // One that was still starting ends by the signal, with no code.
+  // A worker that was still starting is ended by the signal, and has no exit code.
   const failed = (await Promise.all(exits)).some(([code]) => code > 0);
   if (failed || !asked) throw new Error('A worker failed, so the server has stopped.');
 }

@@ -1,12 +1,12 @@
 import { UserError } from '@/utils/errors';
 
-// Parsed by pattern, because React Native's URL is only a part of the standard's.
+// Parsed with a pattern, because React Native's URL class is incomplete.
 const ADDRESS = /^(?:(https?):\/\/)?([a-z0-9_-]+(?:\.[a-z0-9_-]+)*|\[[0-9a-f:]+\])(?::(\d{1,5}))?((?:\/[\w.~%-]*)*)$/i;
 const LOOPBACK = /^(localhost|\[::1\]|127(\.(25[0-5]|2[0-4]\d|1\d\d|[1-9]?\d)){3})$/;
 const DEFAULT_PORTS: Record<string, number> = { http: 80, https: 443 };
 const HIGHEST_PORT = 65535;
 
-/** A server's address in its one spelling. Without a scheme it is HTTPS, or HTTP on loopback. */
+/** Normalises a typed server address. Without a scheme it is HTTPS, or HTTP on loopback. */
 export function readAddress(text: string): string {
   const typed = text.trim().replace(/\s*([.:/])\s*/g, '$1');
   if (!typed) throw new UserError('Enter the server’s address.');

@@ -22,7 +22,7 @@ export interface SyncApi {
   hasFile(token: string, hash: string): Promise<boolean>;
   putFile(token: string, hash: string, bytes: Uint8Array): Promise<void>;
   getFile(token: string, hash: string): Promise<Uint8Array>;
-  /** Ends the account's earlier key. */
+  /** The account's earlier key stops working. */
   makeGatewayKey(token: string): Promise<string>;
   pullReadings(token: string, since: string | null): Promise<ReadingsPage>;
   deleteAccount(token: string): Promise<void>;

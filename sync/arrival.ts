@@ -11,17 +11,17 @@ import { sameData, type Data } from './records/rule';
 import { ruleOf } from './records/rules';
 import type { SyncRecord } from './wire';
 
-/** A pulled record whose files are here. */
+/** A pulled record whose files have been downloaded, ready to be stored. */
 export interface Arrival {
-  /** Files to remove if it is not stored after all. */
+  /** Downloaded files, to be removed if the record is not stored after all. */
   created: string[];
   /** Whether it brings samples or files that this phone lacked. */
   bulky: boolean;
-  /** Returns the files to remove after the commit, or null if it has to wait. */
+  /** Returns the files to remove after the commit, or null if the record must stay in the inbox for now. */
   store(tx: Transaction): Promise<string[] | null>;
 }
 
-/** What this phone would send, and the hashes of its parts; nothing is uploaded. */
+/** This phone's version of the record as it would be sent, and the hashes of its parts. Uploads nothing. */
 async function readOurs(exchange: Exchange, entry: InboxEntry): Promise<{ ours: Data | null; held: PartHashes }> {
   const parts = createOutgoingParts(exchange, await getPartHashes(exchange.context.db, entry));
   return { ours: await ruleOf(entry.entity).read(exchange.context, entry.id, parts), held: parts.listed };
@@ -57,12 +57,14 @@ async function fetchDeletion(exchange: Exchange, entry: InboxEntry, record: Sync
   };
 }
 
-/** Of a kind that this app does not know there is nothing to delete, and no more to warn of. */
+/** A deleted record of an unknown kind: nothing is stored here, so only its inbox entry and warning go. */
 function passOver(record: SyncRecord): Arrival {
   return { created: [], bulky: false, store: (tx) => setBaseVersion(tx, record, null).then(() => []) };
 }
 
-/** An unsent edit gives way only to a pulled one that says the same, or that it can be merged with. */
+/**
+ * The data to store, or null if this phone has an unsent edit that neither equals the pulled one nor merges with it.
+ */
 async function reconcile(
   exchange: Exchange,
   entry: InboxEntry,
@@ -76,7 +78,7 @@ async function reconcile(
   return data ? { data, held } : null;
 }
 
-/** Null leaves the entry in the inbox. */
+/** Downloads what a pulled record needs. Null leaves the record in the inbox. */
 export async function fetchArrival(exchange: Exchange, entry: InboxEntry, record: SyncRecord): Promise<Arrival | null> {
   if (record.deleted) return isEntity(entry.entity) ? fetchDeletion(exchange, entry, record) : passOver(record);
   const { entity, id, pendingSeq } = entry;
@@ -91,7 +93,7 @@ export async function fetchArrival(exchange: Exchange, entry: InboxEntry, record
   const store = await rule
     .fetch(exchange.context, { id, updatedAt, conflictOf: record.conflictOf ?? conflictOf }, agreed.data, parts)
     .catch(async (error: unknown) => {
-      // After a broken connection the next exchange goes on with what has arrived.
+      // If the connection broke, keep the files, so that the next exchange need not fetch them again.
       if (!endsExchange(error)) await removeFiles(exchange, parts.created);
       throw error;
     });

@@ -21,7 +21,7 @@ function settle(exchange: Exchange, batch: FrozenChange[], results: PushResult[]
       const result = results[index];
       if (result?.id !== frozen.id) throw new ApiError('The server’s answer does not match what was sent.', null);
       await dequeue(tx, frozen.seq);
-      // The loser keeps its old base, so that a later edit cannot silently overwrite the winner.
+      // After a lost conflict the base version stays old, so that a later edit cannot silently replace the winner.
       if (result.status === 'conflict' && !result.won) continue;
       const change = changeOf(frozen);
       await setBaseVersion(tx, { ...change, version: result.version }, ruleOf(frozen.entity).merge && change.data);
@@ -35,7 +35,7 @@ async function deliverHalves(exchange: Exchange, batch: FrozenChange[]): Promise
   return [...(await deliver(exchange, batch.slice(0, middle))), ...(await deliver(exchange, batch.slice(middle)))];
 }
 
-/** Sends frozen changes until each is settled or set aside. Returns the `seq` of those whose files the server lacks. */
+/** Pushes frozen changes, halving a refused batch to find the culprit. Returns the `seq` of those that lack files. */
 export async function deliver(exchange: Exchange, batch: FrozenChange[]): Promise<number[]> {
   const [first] = batch;
   if (!first) return [];

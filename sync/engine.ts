@@ -39,7 +39,7 @@ async function runExchange(exchange: Exchange): Promise<void> {
   });
 }
 
-/** Start a sync only after the start-up sweeps, which would take its files for strays. */
+/** Sync only after `tidyAtStart`, which would delete files that are downloaded but not yet in a row. */
 export function createSyncEngine(context: Context, { connect, secrets, sha256 }: SyncTools): SyncEngine {
   const { db } = context;
   const sessions = createSessions(context, connect, secrets);
@@ -81,7 +81,7 @@ export function createSyncEngine(context: Context, { connect, secrets, sha256 }:
     },
     signIn: sessions.start,
     async signOut() {
-      // Signing out is the way out of a keychain that no longer opens.
+      // Signing out must work even when the keychain cannot be read: it is the user's way to recover.
       const held = await sessions.current().catch(() => null);
       const session = (await getSyncAccount(db))?.session;
       if (session) await sessions.end(session, 'signedOut');

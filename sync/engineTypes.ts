@@ -7,7 +7,7 @@ export interface Account {
 }
 
 export interface SyncStatus {
-  /** Whom this phone's cursor and versions belong to; it outlasts a sign-out. */
+  /** The account last synced with, which this phone's cursor and versions belong to. It stays after a sign-out. */
   account: Account | null;
   signedIn: boolean;
   /** The server refused the token. */
@@ -34,13 +34,13 @@ export interface SignIn extends Credentials {
   uploadEarlierData(earlier: Account): Promise<boolean | null>;
 }
 
-/** A change of status announces itself through the database, like any other. */
+/** When the status changes, the database's `onChange` fires. */
 export interface SyncEngine {
   status(): Promise<SyncStatus>;
   signIn(request: SignIn): Promise<void>;
   /** Works offline too. */
   signOut(): Promise<void>;
-  /** One full exchange, one at a time; nothing when signed out. It rejects if the server cannot be reached, and on a 401 also signs out. */
+  /** Runs one exchange, if signed in. Rejects if the server cannot be reached; a 401 also signs out. */
   sync(): Promise<void>;
   onProgress(listener: (progress: Progress | null) => void): Stop;
   uploadWithheld(): Promise<void>;

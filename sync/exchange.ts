@@ -4,7 +4,7 @@ import { getSyncAccount } from '@/db/syncAccount';
 import { ApiError, type SyncApi } from './api';
 import type { Progress } from './engineTypes';
 
-/** One sync, for one sign-in. */
+/** One sync from start to end, and the sign-in that it belongs to. */
 export interface Exchange {
   context: Context;
   api: SyncApi;
@@ -17,7 +17,7 @@ export interface Exchange {
 /** The user signed out, or in to another account, while the exchange was under way. */
 export class SessionEnded extends Error {}
 
-/** An exchange's only way to the sync tables, so that it never touches those of a later sign-in. */
+/** Every write of an exchange goes through this check, so that none lands after the user has changed account. */
 export function transact<T>({ context, session }: Exchange, work: (tx: Transaction) => Promise<T>): Promise<T> {
   return context.db.write(async (tx) => {
     if ((await getSyncAccount(tx))?.session !== session) throw new SessionEnded();
@@ -27,7 +27,7 @@ export function transact<T>({ context, session }: Exchange, work: (tx: Transacti
 
 const NOT_THE_RECORDS_FAULT = [401, 408, 429];
 
-/** Whether a failure ends the exchange, as opposed to concerning one record. */
+/** Whether a failure stops the whole exchange, or concerns only one record. */
 export function endsExchange(error: unknown): boolean {
   if (!(error instanceof ApiError)) return error instanceof SessionEnded;
   const { status } = error;

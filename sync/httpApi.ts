@@ -10,7 +10,7 @@ const TIMEOUT_MS = 15_000;
 const NO_CONTENT = 204;
 const BYTES_TYPE = 'application/octet-stream';
 
-/** Has no status, so that a hotspot's or a proxy's own 401 or 400 is never taken for the server's verdict. */
+/** A reply from a hotspot or proxy. It gets no status, so that its 401 or 400 is not taken for the server's. */
 function foreignReply({ status }: AxiosResponse): ApiError {
   return new ApiError(
     `The answer (HTTP ${status}) is not from a sync server. Check the address, and whether this network wants a sign-in.`,
@@ -104,7 +104,7 @@ export function createHttpApi(address: string): SyncApi {
     async hasFile(token, hash) {
       const reply = await send(token, { method: 'HEAD', url: fileUrl(hash) });
       if (reply.status === 200 && reply.headers['content-type'] === BYTES_TYPE) return true;
-      // A reply to HEAD has no body; its type is all that tells the server's from a hotspot's.
+      // A reply to HEAD has no body, so only its content type tells the server's reply from a hotspot's.
       if (!String(reply.headers['content-type']).startsWith('application/json')) throw failureOf(reply);
       if (reply.status === 401) throw new ApiError('Your sign-in has ended. Sign in again.', reply.status);
       if (reply.status !== 404) throw failureOf(reply);

@@ -18,7 +18,7 @@ function noteProblem(tx: Transaction, entry: InboxEntry, error: unknown): Promis
   return noteInboxProblem(tx, entry.version, problemWith(entry.entity, recordOf(entry).data, 'received', error));
 }
 
-/** A failure undoes this record alone. Returns the files to remove. */
+/** Stores one record; a failure rolls back only that record. Returns the files to remove. */
 async function storeOne(tx: Transaction, { entry, created, store }: Fetched): Promise<string[]> {
   await tx.run('SAVEPOINT arrival');
   const unneeded = await store(tx).catch(async (error: unknown) => {
@@ -46,7 +46,7 @@ async function storeAll(exchange: Exchange, batch: Fetched[]): Promise<void> {
   await removeFiles(exchange, unneeded);
 }
 
-/** Moves what it can from the inbox into the tables. */
+/** Stores the inbox's records. Those that cannot be stored yet stay there for the next exchange. */
 export async function applyInbox(exchange: Exchange): Promise<void> {
   const total = await countInbox(exchange.context.db);
   let done = 0;
@@ -61,7 +61,7 @@ export async function applyInbox(exchange: Exchange): Promise<void> {
           await transact(exchange, (tx) => noteProblem(tx, entry, error));
         });
         if (arrival) batch.push({ ...arrival, entry });
-        // The samples of many in one transaction would hold up a run's write of each second.
+        // Store now: many measurements' samples in one transaction would delay a running measurement's writes.
         if (arrival?.bulky) await storeAll(exchange, batch.splice(0));
         exchange.report({ step: 'receiving', done: ++done, total });
         after = entry.version;

@@ -10,16 +10,16 @@ interface Pieces {
   emitTo(emit: Emit): Promise<void>;
 }
 
-/** Fetches those of one record's bulky parts that this phone lacks. */
+/** Downloads the parts of one record (samples, photos, report files) that this phone lacks. */
 export interface IncomingParts {
   listed: PartHashes;
-  /** Files that no row names until the record is stored. */
+  /** New files, which nothing in the database refers to until the record is stored. */
   created: string[];
   holds(part: string, hashes: string[]): boolean;
   download(hash: string): Promise<Uint8Array>;
-  /** All but the first wait in files named after `stem`, where a later exchange finds them. */
+  /** Keeps the first piece in memory and the others in files named after `stem`, so a broken download can resume. */
   downloadPieces(stem: string, hashes: string[]): Promise<Pieces>;
-  /** Without hashes, the sender had lost the file, and whatever this phone has stays. */
+  /** No hashes means that the sender had lost the file. This phone then keeps its own copy, if any. */
   fetchFile(path: string, hashes: string[]): Promise<void>;
 }
 
@@ -63,7 +63,7 @@ export function createIncomingParts(exchange: Exchange, held: PartHashes): Incom
     listed.set(path, hashes);
     if ((await files.size(path)) === null) created.push(path);
     else if (holds(path, hashes) || (await isHere(path, hashes))) return;
-    // Every piece first, so that a broken connection leaves no half of a file.
+    // Download every piece before writing, so that a broken connection leaves no half-written file.
     const { waiting, emitTo } = await downloadPieces(path, hashes);
     const writer = await files.openWriter(path);
     try {

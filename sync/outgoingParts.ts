@@ -2,18 +2,18 @@ import { noteUploadedPart, type PartHashes } from '@/db/syncParts';
 import { transact, type Exchange } from './exchange';
 import { emitFile, type Emit } from './pieces';
 
-/** Turns one record's bulky parts into hashes. A part whose hashes are known is not read again. */
+/** Hashes the parts of one record (samples, photos, report files). A part with known hashes is not read again. */
 export interface OutgoingParts {
   listed: PartHashes;
   add(part: string, produce: (emit: Emit) => Promise<void>): Promise<string[]>;
-  /** No hashes stand for a file that this phone has lost. */
+  /** Gives no hashes if the file is missing from this phone. */
   addFile(path: string): Promise<string[]>;
 }
 
 /** Below this, asking whether the server has a piece costs as much as sending it. */
 const WORTH_ASKING_BYTES = 16_384;
 
-/** Uploads the parts for the queue entry `seq`. Without one, it only hashes them. */
+/** Given the `seq` of a queue entry, it also uploads the parts. */
 export function createOutgoingParts(exchange: Exchange, known: PartHashes, seq?: number): OutgoingParts {
   const { api, token, context } = exchange;
   const listed: PartHashes = new Map();
@@ -27,7 +27,7 @@ export function createOutgoingParts(exchange: Exchange, known: PartHashes, seq?:
         if (seq === undefined || (piece.length > WORTH_ASKING_BYTES && (await api.hasFile(token, hash)))) return;
         await api.putFile(token, hash, piece);
       });
-      // At once, so that after a broken connection the next exchange goes on from here.
+      // Noted at once, so that the part is not uploaded again after a broken connection.
       if (seq !== undefined && hashes.length > 0)
         await transact(exchange, (tx) => noteUploadedPart(tx, seq, part, hashes));
     }

@@ -5,7 +5,7 @@ import { storeLoggerReadings } from '@/measurements/loggers/store';
 import { transact, type Exchange } from './exchange';
 import type { GatewayReading } from './wire';
 
-/** Each page lands in the inbox together with its cursor. */
+/** Saves each page to the inbox in one transaction with its cursor, so that none is skipped. */
 export async function pullRecords(exchange: Exchange): Promise<void> {
   let since = (await transact(exchange, getSyncAccount))?.cursor ?? null;
   for (let more = true; more;) {

@@ -22,10 +22,10 @@ interface Prepared extends FrozenChange {
   parts: PartHashes;
 }
 
-/** A push follows every so many files, since the server drops those that no record comes to list. */
+/** Push after this many uploads: the server drops files that no record lists within a day. */
 const FILES_PER_PUSH = 100;
 
-/** Uploads a record's files and words its change. Null when there is nothing to send. */
+/** Uploads a record's files and builds its change. Null when there is nothing to send. */
 async function prepare(exchange: Exchange, entry: QueueEntry): Promise<Prepared | null> {
   const { context } = exchange;
   const { seq, entity, id, baseVersion } = entry;
@@ -40,7 +40,7 @@ async function prepare(exchange: Exchange, entry: QueueEntry): Promise<Prepared 
     updatedAt: new Date(entry.updatedAt).toISOString(),
     baseVersion,
     deleted,
-    // The mark travels too, since another account's server does not know that this is a copy.
+    // `conflictOf` is sent too, so that a conflict copy is still marked when uploaded to another account.
     ...pack(entity, data && { ...data, conflictOf: await conflictMarkOf(context.db, entry) }),
     files: [...new Set([...parts.listed.values()].flat())],
   };
@@ -79,12 +79,15 @@ async function send(exchange: Exchange, entries: QueueEntry[], onEach?: () => vo
   return [...lackingFiles, ...(await freezeAndDeliver(exchange, batch))];
 }
 
-/** Sends again what has had no answer. Nothing else may be sent, or taken from the inbox, before this succeeds. */
+/**
+ * Resends the frozen changes. It must succeed before any other push or pull is applied, or the phone could conflict
+ * with itself.
+ */
 export async function settleOutbox(exchange: Exchange): Promise<void> {
   await deliver(exchange, await transact(exchange, listFrozen));
 }
 
-/** Sends the queue, and says whether there was anything in it. What was set aside gets one more try, by itself. */
+/** Pushes the queue; false if it was empty. A change that was refused before is retried in a push of its own. */
 export async function pushQueue(exchange: Exchange): Promise<boolean> {
   let done = 0;
   for (let after = 0; ;) {

@@ -30,10 +30,10 @@ export function createSessions(
   connect: (address: string) => SyncApi,
   secrets: Secrets,
 ): Sessions {
-  // The keychain and the database change together.
+  // One change at a time, so that the keychain and the database stay in step.
   const inTurn = createQueue();
 
-  // The token is kept under its session's name, so one that outlived the app's data or a kill is never used.
+  // The token is stored with its session id, so a stale one, left by an uninstall or a kill, is never used.
   async function current(): Promise<Session | null> {
     const account = await getSyncAccount(db);
     if (!account?.session) return null;
@@ -44,7 +44,7 @@ export function createSessions(
     if (secret?.startsWith(prefix)) {
       return { api: connect(account.address), token: secret.slice(prefix.length), session: account.session };
     }
-    // As after a restore from another phone's backup.
+    // The database has a session but the keychain has no token for it, as after a restore from another phone.
     await db.write(async (tx) => {
       await updateSyncAccount(tx, { session: null, expired: 1 });
       tx.announce();
@@ -61,7 +61,7 @@ export function createSessions(
         ? uploadEarlierData({ address: account.address, email: account.email })
         : true;
 
-    // A new account is certainly another one, and calling off must not leave it registered.
+    // When registering, ask first: the account is certainly a different one, and Cancel must not leave it created.
     let upload = register ? await ask(earlier) : true;
     if (upload === null) return;
     const { token, accountId } = await api[register ? 'register' : 'login']({ email, password });

@@ -54,7 +54,7 @@ export const changeSchema = z.object({
 
 export const pushSchema = z.object({ changes: z.array(changeSchema).max(LIMITS.changesPerPush) });
 
-/** A `since` as the number that it stands for; 0 for the beginning. */
+/** Reads a pull's `since` as a version number; 0 is the beginning. */
 export const cursorSchema = z
   .string()
   .regex(/^\d{0,15}$/, 'Not a cursor from this server.')

@@ -18,7 +18,7 @@ const PIXELS_PART = 'pixels';
 async function fetchSamples(id: string, hashes: string[], parts: IncomingParts): Promise<Store> {
   parts.listed.set(SAMPLES_PART, hashes);
   if (parts.holds(SAMPLES_PART, hashes)) return async () => [];
-  // Among the photos, whose sweep finds the pieces after a kill.
+  // Pieces wait in the photo folder, where the start-up sweep removes any that a kill leaves behind.
   const { waiting, emitTo } = await parts.downloadPieces(`${photoFolder(id)}/${SAMPLES_PART}`, hashes);
   return async (tx) => {
     await clearParts(tx, id, ['samples', 'overviews']);
@@ -27,7 +27,7 @@ async function fetchSamples(id: string, hashes: string[], parts: IncomingParts):
   };
 }
 
-/** A copy has photos of its own, under ids that every phone derives alike. */
+/** A conflict copy needs its own photo ids. They are derived, so that every phone gets the same. */
 function photoIdIn({ id, conflictOf }: Stored, photoId: string): string {
   return conflictOf ? `${id}_${photoId.split('_').at(-1)}` : photoId;
 }
@@ -89,12 +89,12 @@ export const measurementRule: Rule = {
   async fetch(context, stored, data, parts) {
     const id = pathIdSchema.parse(stored.id);
     const sent = measurementSchema.parse(data);
-    // A long import would hold up the run's write of each second.
+    // Importing a long measurement would delay a running measurement's writes.
     const long = sent.samples.length > 1 && !parts.holds(SAMPLES_PART, sent.samples);
     if (long && (await listUnfinished(context.db)).length > 0) {
       throw new UserError('It is long, and arrives once nothing is being measured on this phone.');
     }
-    // Photos first: what waits in memory is lost when the connection breaks.
+    // Photos go straight to disk, so they come first: the rest waits in memory and is lost if the connection breaks.
     const stores = [
       await fetchPhotos(stored, sent.photos, parts),
       await fetchSamples(id, sent.samples, parts),

@@ -1,12 +1,12 @@
 import { sameData, type Data } from './rule';
 
-/** The side that changed; undefined if both did, differently. */
+/** Whichever of the two differs from `base`; undefined if both do, in different ways. */
 function changedSide<T>(base: T | null, ours: T, theirs: T): T | undefined {
   if (sameData(ours, theirs) || sameData(ours, base)) return theirs;
   return sameData(theirs, base) ? ours : undefined;
 }
 
-/** The app writes a point's `lastParams` at every measurement, which is no edit of the user's. */
+/** Every measurement rewrites its point's `lastParams`. That is not the user's edit, so it never causes a conflict. */
 export function mergePoints(base: Data | null, ours: Data, theirs: Data): Data | null {
   const edited = (point: Data): Data => ({ ...point, lastParams: null });
   const fields = changedSide(base && edited(base), edited(ours), edited(theirs));
@@ -16,7 +16,7 @@ export function mergePoints(base: Data | null, ours: Data, theirs: Data): Data |
   return { ...fields, lastParams: { ...(theirs.lastParams as Data), ...Object.fromEntries(ourNews) } };
 }
 
-/** Only an instrument's name is the user's. The rest is what it said of itself. */
+/** Only the name can conflict: the other fields are reported by the instrument itself. */
 export function mergeInstruments(base: Data | null, ours: Data, theirs: Data): Data | null {
   const name = changedSide(base?.name ?? null, ours.name, theirs.name);
   return name === undefined

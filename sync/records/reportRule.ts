@@ -27,7 +27,7 @@ export const reportRule: Rule = {
       const held = earlier.find(
         (path) => baseName(path) === name && (hashes.length === 0 || parts.holds(path, hashes)),
       );
-      // Other bytes get another folder, so that a file is never overwritten while a row names it.
+      // A changed file goes into a new folder, so that the file that the stored row names is never overwritten.
       const path = held ?? `${folder(stored.id)}/${hashes[0]?.slice(0, 8) ?? 'lost'}/${name}`;
       await parts.fetchFile(path, hashes);
       files.push({ ...file, path });

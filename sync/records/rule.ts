@@ -4,26 +4,26 @@ import type { Stored } from '@/types/entities';
 import type { IncomingParts } from '../incomingParts';
 import type { OutgoingParts } from '../outgoingParts';
 
-/** A record as it travels. */
+/** The fields of a record that sync sends. */
 export type Data = Record<string, unknown>;
 
 /** Stores what has been fetched. Returns the files to remove after the commit. */
 export type Store = (tx: Transaction) => Promise<string[]>;
 
-/** How one kind of record travels. */
+/** How one kind of record is sent and received. */
 export interface Rule {
-  /** As a sentence names it. */
+  /** What messages to the user call it. */
   noun: string;
-  /** Null when there is nothing to send. */
+  /** Reads the record for sending; null when there is nothing to send. */
   read(context: Context, id: string, parts: OutgoingParts): Promise<Data | null>;
   /** Checks what arrived and fetches its files. */
   fetch(context: Context, stored: Stored, data: unknown, parts: IncomingParts): Promise<Store>;
   /** Where all of a record's files lie. */
   folder?(id: string): string;
-  /** What a pulled deletion is to do instead while this phone still needs the record. */
+  /** Asked when another phone deleted the record. If it is still needed here, wait, or archive it instead. */
   spare?(tx: Transaction, id: string): Promise<'wait' | 'archive' | null>;
   archive?(tx: Transaction, id: string): Promise<void>;
-  /** Joins an unsent edit and a pulled one that are no conflict to the user; null if they are one. */
+  /** Combines this phone's unsent edit with a pulled one, both made on `base`. Null if they really conflict. */
   merge?(base: Data | null, ours: Data, theirs: Data): Data | null;
 }
 

@@ -23,7 +23,7 @@ import {
   siteSchema,
 } from './schemas';
 
-/** A record that is one row. `phoneOnly` is what a new one gets in the columns that do not travel. */
+/** The rule for a record that is one row. `phoneOnly` fills a new row's columns that are not synced. */
 function rowRule<T extends Stored>(
   noun: string,
   table: Table<T>,
@@ -46,7 +46,7 @@ function rowRule<T extends Stored>(
   };
 }
 
-/** The other phone deleted the place without knowing of what is being, or was just, measured there. */
+/** Keeps a site or point that another phone deleted without knowing of this phone's measurements there. */
 function spareWhileMeasured(column: 'siteId' | 'pointId'): Rule['spare'] {
   return async (tx, id) => {
     const { running, staying } = await usesOfPlace(tx, column, id);

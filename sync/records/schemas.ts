@@ -15,14 +15,14 @@ import type { StoredThermalImage } from '@/types/thermal';
 import { zoneOffset } from '@/utils/time';
 import { hashSchema } from '../wire';
 
-// Each schema both picks the fields that travel and checks those that arrive.
+// Each schema both picks the fields to send and checks those that arrive. A changed field needs an `Upgrade`.
 type Fields<T, Except extends keyof T = never> = z.ZodType<Omit<T, keyof Stored | Except>>;
 
 const text = z.string();
 const number = z.number();
 const flag = z.boolean();
 
-// These pass a value through untouched: the order of its keys counts in a report's hash.
+// These check a value but do not rebuild it, since a report's hash depends on the order of its keys.
 const word = <T extends string>(): z.ZodType<T> => z.custom<T>((value) => typeof value === 'string');
 export const shaped = <T>(shape: z.ZodType): z.ZodType<T> => z.custom<T>((value) => shape.safeParse(value).success);
 const list = <T>(item: z.ZodType): z.ZodType<T> => shaped<T>(z.array(item));

@@ -34,7 +34,7 @@ async function everything({ db, files }) {
   };
 }
 
-/** Fills the disk at a write of `work`, expects that to be said, and makes room. Gives the number of writes. */
+/** Fills the disk at a write of `work`, expects the "storage is full" message, and frees it. Returns the write count. */
 async function fillDuring(app, at, work) {
   app.gate.arm('full', at);
   const said = await work().then(() => null, errorMessage);
@@ -44,7 +44,7 @@ async function fillDuring(app, at, work) {
   return writes;
 }
 
-/** Each prepares a job, and gives it with a query and the answer that shows it done once. */
+/** Each prepares a job. It returns the job, a query, and that query's answer once the job is done exactly once. */
 const JOBS = {
   async 'stopping a run'(app) {
     const { run } = await startRun(app);
