@@ -48,6 +48,29 @@ const TYPES_ZONE = {
   message: 'This code serves every measurement type. Add a hook to Definition instead.',
 };
 
+const NOT_ON_PHONES = 'Hermes, the phone’s JavaScript engine, lacks this.';
+
+/** What a phone lacks but the compiler allows, because its types come in one piece with those of things we need. */
+const PHONE_GAPS = {
+  'no-restricted-globals': [
+    'error',
+    { name: 'Atomics', message: NOT_ON_PHONES },
+    { name: 'SharedArrayBuffer', message: NOT_ON_PHONES },
+  ],
+  'no-restricted-properties': [
+    'error',
+    {
+      object: 'Intl',
+      allowProperties: ['Collator', 'DateTimeFormat', 'NumberFormat', 'getCanonicalLocales'],
+      message: NOT_ON_PHONES,
+    },
+    { object: 'Symbol', property: 'species', message: NOT_ON_PHONES },
+    { object: 'Symbol', property: 'unscopables', message: NOT_ON_PHONES },
+    { property: 'formatToParts', message: 'On iOS, Hermes lacks this for numbers. Use format.' },
+    { object: 'process', allowProperties: ['env'], message: 'A phone has only process.env.' },
+  ],
+};
+
 const filesIn = (folders) => folders.map((folder) => `${folder}/**/*.{ts,tsx}`);
 
 /** The rule against imports that run up the levels, into `otherFolders`, or across `otherZones`. */
@@ -88,6 +111,7 @@ module.exports = defineConfig([
   },
   { files: filesIn(APP_FOLDERS), rules: importOrder([]) },
   { files: filesIn(APP_FOLDERS), ignores: TESTS, rules: importOrder(TOOL_FOLDERS, [...COMPONENT_ZONES, TYPES_ZONE]) },
+  { files: filesIn(APP_FOLDERS), ignores: [...TESTS, '**/*.web.{ts,tsx}'], rules: PHONE_GAPS },
   {
     files: filesIn(['server']),
     ignores: TESTS,
