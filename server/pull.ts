@@ -1,6 +1,11 @@
-import { LIMITS, type PullPage } from '@/sync/wire';
-import { recordOf } from './recordRows';
-import type { Database } from './tables';
+import { LIMITS, type PullPage, type SyncRecord } from '@/sync/wire';
+import { keptRecordOf } from './recordRows';
+import type { Database, RecordRow } from './tables';
+
+function pulledRecordOf(row: RecordRow): SyncRecord {
+  const { changeId: _, ...record } = keptRecordOf(row);
+  return { ...record, data: JSON.parse(row.data) };
+}
 
 function takeWhatFits<T extends { size: number }>(waiting: T[]): T[] {
   let bytes = 0;
@@ -18,5 +23,5 @@ export async function pullPage(db: Database, userId: number, since: number): Pro
     .execute();
   const cursor = takeWhatFits(waiting).at(-1)?.version ?? since;
   const rows = await later.selectAll().where('version', '<=', cursor).execute();
-  return { changes: rows.map(recordOf), cursor: String(cursor), more: waiting.length > rows.length };
+  return { changes: rows.map(pulledRecordOf), cursor: String(cursor), more: waiting.length > rows.length };
 }

@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { applyChange, isOutdated, OUTDATED } from '@/sync/conflict';
 import { changeKey, recordKey, type Change, type PushResult } from '@/sync/wire';
-import { answerOf, filesOf, recordOf, rowOf } from './recordRows';
+import { answerOf, filesOf, keptRecordOf, rowOf } from './recordRows';
 import { Refused } from './refusal';
 import type { ReceiptRow, RecordRow } from './tables';
 
@@ -33,7 +33,7 @@ export class PushBatch {
       row && ((row.changeId === change.changeId && answerOf(row)) || this.receipts.get(changeKey(change)));
     if (earlier) return earlier;
 
-    const current = row && { ...recordOf(row), changeId: row.changeId };
+    const current = row && keptRecordOf(row);
     if (isOutdated(change, current)) throw new Refused(OUTDATED.status, OUTDATED.message);
     this.fresh.push(change);
     const { result, record, copy } = applyChange(change, current, () => ++this.lastVersion, randomUUID);

@@ -24,7 +24,7 @@ const post = async (payload) =>
       headers: { 'content-type': 'application/json' },
     })
   ).json();
-const dataIn = async (text) => (await post(text)).map(({ data }) => data);
+const dataIn = async (text) => (await post(text)).map(({ data }) => JSON.parse(data));
 const sentIn = (text) => JSON.parse(text).changes.map(({ data }) => data);
 const values = fc.array(fc.oneof(fc.jsonValue(), fc.dictionary(fc.string(), fc.jsonValue())), { maxLength: 3 });
 

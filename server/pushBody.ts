@@ -17,14 +17,14 @@ function refuseDeepNesting(value: unknown, depth: number = 1): void {
   for (const member of Object.values(value)) refuseDeepNesting(member, depth + 1);
 }
 
-/** The changes of a push, once its body is found to be within the limits. */
+/** Checks a push against the limits, and gives its changes with each `data` as the JSON text to store. */
 export function changesIn(body: unknown): Change[] {
   refuseDeepNesting(body);
-  const { changes } = checked(pushSchema, body);
-  for (const { entity, id, data } of changes) {
-    if (Buffer.byteLength(JSON.stringify(data)) > LIMITS.dataBytes) {
-      throw new Refused(413, `The data of ${entity} ${id} is larger than ${LIMITS.dataBytes} bytes.`);
+  return checked(pushSchema, body).changes.map((change) => {
+    const data = JSON.stringify(change.data);
+    if (Buffer.byteLength(data) > LIMITS.dataBytes) {
+      throw new Refused(413, `The data of ${change.entity} ${change.id} is larger than ${LIMITS.dataBytes} bytes.`);
     }
-  }
-  return changes;
+    return { ...change, data };
+  });
 }

@@ -13,11 +13,11 @@ function refused(file, paths) {
 
 test('a screen imports from the kit, a subject and itself, but from no other screen', () => {
   const others = ['@/components/ResultsScreen/ResultsScreen', '../LiveScreen/LiveScreen'];
-  const allowed = ['@/components/ui/Button', '@/components/Measurement/Headline', './HomeScreen'];
-  expect(refused('components/HomeScreen/Sample.tsx', [...others, ...allowed])).toEqual(others);
+  const allowed = ['@/components/ui/Button', '@/components/Measurement/Headline', './InstrumentsBar'];
+  expect(refused('components/HomeScreen/AreaTiles.tsx', [...others, ...allowed])).toEqual(others);
 });
 
 test('a report knows a measurement type only through its definition', () => {
   const type = '@/measurements/types/thermography/definition';
-  expect(refused('reports/sample.ts', [type, '@/measurements/registry'])).toEqual([type]);
+  expect(refused('reports/section.ts', [type, '@/measurements/registry'])).toEqual([type]);
 });

@@ -103,7 +103,7 @@ export function describeOperation(api, server) {
       await server.db.updateTable('records').set({ files: 'not JSON' }).where('userId', '=', ids[0]).execute();
       const queue = new PushQueue(server.db);
       const answers = await Promise.allSettled(
-        ids.map((id) => queue.push(id, [change({ id: 'damaged', format: 1, data: 1 })])),
+        ids.map((id) => queue.push(id, [change({ id: 'damaged', format: 1, data: '1' })])),
       );
       expect(answers.map(({ status }) => status)).toEqual(['rejected', 'fulfilled']);
       expect(await other.records()).toMatchObject([{ data: 1 }]);

@@ -21,7 +21,7 @@ test('the retries of a locked account hold up no other, and go through afterward
   const rows = ['a', 'b'].map((name) => ({ accountId: name, email: name, passwordHash: '', version: 0 }));
   const [locked, other] = await db.insertInto('users').values(rows).returning('id').execute();
   const queue = new PushQueue(db);
-  const push = ({ id }) => queue.push(id, [change({ format: 1 })]);
+  const push = ({ id }) => queue.push(id, [change({ format: 1, data: '1' })]);
   const retries = [];
 
   await withUserLocked(db, locked.id, async () => {
