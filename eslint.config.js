@@ -41,7 +41,17 @@ const COMPONENT_ZONES = [
 ];
 
 const TYPES_ZONE = {
-  target: ['sync', 'reports', 'measurements/setup', 'measurements/run', 'measurements/saved'],
+  target: [
+    'sync',
+    'reports',
+    'measurements/setup',
+    'measurements/run',
+    'measurements/saved',
+    'hooks',
+    ...['Measurement', 'MeasurementScreen', 'LiveScreen', 'SetupScreen', 'ResultsScreen'].map(
+      (name) => `components/${name}`,
+    ),
+  ],
   from: 'measurements/types',
   // A balancing round's table is made of delta T readings.
   except: ['deltaT/channels.ts'],

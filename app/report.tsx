@@ -1,6 +1,6 @@
 import { useLocalSearchParams } from 'expo-router';
 import type { ReactElement } from 'react';
-import { idsInAddress } from '@/components/Report/selection';
+import { idsInAddress } from '@/components/Report/reportAddress';
 import { PeriodReport } from '@/components/ReportScreen/PeriodReport';
 import { ReportScreen } from '@/components/ReportScreen/ReportScreen';
 

@@ -1,5 +1,6 @@
 import type { SqlValue } from '@/types/device';
 import type { Measurement, MeasurementType, PlacedMeasurement } from '@/types/entities';
+import { HOUR } from '@/utils/time';
 import type { Reader, Transaction } from './database';
 import { defineTable, type Row } from './table';
 
@@ -58,6 +59,9 @@ const CONDITIONS: Record<keyof MeasurementFilter, string> = {
 };
 
 const NEWEST_FIRST = 'ORDER BY m.startedAt DESC, m.rowid DESC';
+const VISITS = 5;
+const VISIT_LENGTH = 12 * HOUR;
+const OF_TYPES = 'm.endedAt IS NOT NULL AND m.conflictOf IS NULL AND m.type IN (SELECT value FROM json_each(?))';
 
 async function selectPlaced(db: Reader, clause: string, params: SqlValue[]): Promise<PlacedMeasurement[]> {
   const rows = await db.all<Row>(
@@ -164,4 +168,43 @@ export async function clearParts(
   tables: ('samples' | 'overviews' | 'photos')[],
 ): Promise<void> {
   for (const table of tables) await tx.run(`DELETE FROM ${table} WHERE measurementId = ?`, [id]);
+}
+
+/** The previous result at this point, then the last result of each earlier visit, newest first. */
+export async function listEarlierVisits(
+  db: Reader,
+  { pointId, type, startedAt }: Measurement,
+): Promise<PlacedMeasurement[]> {
+  const visits: PlacedMeasurement[] = [];
+  for (let to = startedAt; pointId !== null && visits.length < VISITS;) {
+    const [last] = await listMeasurements(db, { pointId, types: [type], to, copies: false }, 1);
+    if (!last) break;
+    visits.push(last);
+    to = last.startedAt - VISIT_LENGTH;
+  }
+  return visits;
+}
+
+interface CheckedSite {
+  id: string;
+  label: string;
+  customerName: string | null;
+}
+
+/** The sites that have measurements of these types, archived sites too, most recently visited first. */
+export function listCheckedSites(db: Reader, types: MeasurementType[]): Promise<CheckedSite[]> {
+  return db.all<CheckedSite>(
+    `SELECT s.id, s.label, c.name AS customerName FROM measurements m JOIN sites s ON s.id = m.siteId
+     LEFT JOIN customers c ON c.id = s.customerId WHERE ${OF_TYPES} GROUP BY s.id ORDER BY max(m.startedAt) DESC`,
+    [JSON.stringify(types)],
+  );
+}
+
+/** When each measurement of these types began, newest first. */
+export async function listTimesAtSite(db: Reader, siteId: string, types: MeasurementType[]): Promise<number[]> {
+  const rows = await db.all<{ startedAt: number }>(
+    `SELECT m.startedAt FROM measurements m WHERE m.siteId = ? AND ${OF_TYPES} ORDER BY m.startedAt DESC`,
+    [siteId, JSON.stringify(types)],
+  );
+  return rows.map(({ startedAt }) => startedAt);
 }

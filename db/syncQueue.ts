@@ -70,7 +70,8 @@ export async function queueDeletions(
   await enqueue(tx, entity, 'max(?, updatedAt + 1), 1', condition, [tx.now, ...params]);
   await tx.run(`DELETE FROM syncParts WHERE ${doomed}`, params);
   await tx.run(`UPDATE syncVersions SET data = NULL WHERE ${doomed}`, params);
-  // A frozen change becomes a deletion, so no deleted data stays. It keeps its id, so a resend gets the first answer.
+  // Turn a frozen change into a deletion, so that its data leaves the phone. It keeps its `changeId`, so a server
+  // that has already applied it sees a repeat.
   await tx.run(
     `UPDATE syncOutbox SET change = json_set(change, '$.deleted', json('true'), '$.data', NULL, '$.files', json('[]'))
      WHERE ${doomed}`,

@@ -21,13 +21,13 @@ const FIRST_RETRY = 5 * SECOND;
 const WHILE_IN_FRONT = 3 * MINUTE;
 
 /** A successful exchange records the query's failure count, so that the backoff counts only later failures. */
-type Exchange = { failuresBefore: number };
+type LastSuccess = { failuresBefore: number };
 
 /**
  * The query never retries: the backoff is the refetch interval in `useSyncSchedule`. With retries in the query,
  * "Sync now" and a reconnect would have to wait for the backoff to end.
  */
-function exchangeOptions(sync: SyncEngine): UseQueryOptions<Exchange> {
+function exchangeOptions(sync: SyncEngine): UseQueryOptions<LastSuccess> {
   return {
     queryKey: EXCHANGE_KEY,
     async queryFn({ client, queryKey }) {
@@ -42,12 +42,12 @@ function exchangeOptions(sync: SyncEngine): UseQueryOptions<Exchange> {
 }
 
 /** The state of the current or last exchange. `refetch` starts a new one. */
-export function useSyncExchange(): UseQueryResult<Exchange> {
+export function useSyncExchange(): UseQueryResult<LastSuccess> {
   return useQuery({ ...exchangeOptions(useServices().sync), enabled: false });
 }
 
 /** Starts an exchange. One that is already running may have missed the latest change, so it is awaited first. */
-export async function syncAgain(client: QueryClient, refetch: UseQueryResult<Exchange>['refetch']): Promise<void> {
+export async function syncAgain(client: QueryClient, refetch: UseQueryResult<LastSuccess>['refetch']): Promise<void> {
   if (client.isFetching({ queryKey: EXCHANGE_KEY }) > 0) await refetch({ cancelRefetch: false });
   await refetch({ cancelRefetch: false });
 }

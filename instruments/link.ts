@@ -51,7 +51,7 @@ export interface InstrumentLink {
   perform(id: string, action: string): Promise<void>;
 }
 
-/** An id that is the same on every phone, unlike a Bluetooth address. */
+/** Made from a serial number, the id is the same on every phone, unlike a Bluetooth address. */
 export function instrumentId(model: string, serial: string): string {
   return `${model} ${serial}`.toLowerCase().replace(/[^a-z0-9]+/g, '-');
 }

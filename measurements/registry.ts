@@ -31,6 +31,10 @@ export const DEFINITIONS: Definition[] = [
   thermography,
 ];
 
+export const HACCP_TYPES: MeasurementType[] = DEFINITIONS.filter(({ haccpEntry }) => haccpEntry).map(
+  ({ type }) => type,
+);
+
 export function definitionOf(type: MeasurementType): Definition {
   const definition = DEFINITIONS.find((candidate) => candidate.type === type);
   if (!definition) throw new UserError('This version of the app does not know this kind of measurement.');

@@ -1,7 +1,5 @@
-import { listTimesAtSite } from '@/db/checks';
 import { addCustomer } from '@/db/customers';
-import { listEarlierVisits } from '@/db/history';
-import { listMeasurements, listRound, measurements } from '@/db/measurements';
+import { listEarlierVisits, listMeasurements, listRound, listTimesAtSite, measurements } from '@/db/measurements';
 import { addPoint, listPoints } from '@/db/points';
 import { addSite, listAllSites } from '@/db/sites';
 import { addBareMeasurement } from '@/tests/support/bareMeasurement';

@@ -1,4 +1,4 @@
-import { distinct } from './distinct';
+import { distinct } from '@/utils/lists';
 import type { Outcome, ReportContent, ReportLog, ReportSection } from './model';
 
 /** One line of the summary: a measurement with a page of its own, or a log of several. */

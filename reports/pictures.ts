@@ -2,7 +2,7 @@ import type { FileStore } from '@/types/device';
 import type { ReportFormat } from '@/types/report';
 import { UserError } from '@/utils/errors';
 import type { ReportContent } from './model';
-import { dayAndTime } from './spotChecks';
+import { dayAndTime } from './section';
 
 const END_MARKS = { jpeg: [0xff, 0xd9], png: [0x49, 0x45, 0x4e, 0x44] };
 

@@ -19,9 +19,9 @@ import { DELTA } from '@/measurements/types/deltaT/channels';
 import { NO_VALUE, type Format } from '@/physics/format';
 import type { PlacedMeasurement } from '@/types/entities';
 import type { Range } from '@/types/quantity';
+import { distinct } from '@/utils/lists';
 import { joinParts } from '@/utils/text';
 import { clockTime } from '@/utils/time';
-import { distinct } from './distinct';
 import type { LogCell, ReportLog } from './model';
 import { period, typedRoles } from './section';
 

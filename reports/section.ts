@@ -45,6 +45,11 @@ export function period({ startedAt, endedAt, timeZone }: Measurement): string {
   return `${joinParts([day(startedAt), day(end) !== day(startedAt) && clockTime(end, timeZone)], '–')} (${endZone})`;
 }
 
+/** "6 Jan 2027 10:00" */
+export function dayAndTime({ startedAt, timeZone }: Pick<Measurement, 'startedAt' | 'timeZone'>): string {
+  return `${shortDate(startedAt, timeZone)} ${clockTime(startedAt, timeZone)}`;
+}
+
 export function typedRoles(measurement: Measurement): string[] {
   return channelsOf(measurement)
     .filter(({ key }) => measurement.sources[key]?.kind === 'typed')

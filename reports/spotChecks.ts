@@ -6,11 +6,10 @@ import { definitionOf } from '@/measurements/registry';
 import { describeMeasurement, usesDemo, verdictStatus } from '@/measurements/saved/describe';
 import { NO_VALUE, type Format } from '@/physics/format';
 import type { Measurement, PlacedMeasurement } from '@/types/entities';
+import { distinct } from '@/utils/lists';
 import { countOf, joinParts } from '@/utils/text';
-import { clockTime, shortDate } from '@/utils/time';
-import { distinct } from './distinct';
 import type { LogCell, LogRow, ReportLog, TableColumn } from './model';
-import { period, typedRoles } from './section';
+import { dayAndTime, period, typedRoles } from './section';
 
 export const HACCP_LOG = 'HACCP log';
 
@@ -33,11 +32,6 @@ const HACCP_COLUMNS: TableColumn[] = [
   { label: 'Verdict', width: 76 },
   { label: 'Checked by', width: 96 },
 ];
-
-/** "6 Jan 2027 10:00" */
-export function dayAndTime({ startedAt, timeZone }: Pick<Measurement, 'startedAt' | 'timeZone'>): string {
-  return `${shortDate(startedAt, timeZone)} ${clockTime(startedAt, timeZone)}`;
-}
 
 function valueText({ label, text, unit }: KeyValue): string {
   return joinParts([label, text, unit], ' ');

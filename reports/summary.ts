@@ -1,7 +1,7 @@
 import { joinParts } from '@/utils/text';
-import { dayAndTime } from './spotChecks';
 import { entriesOf, logsByMeasurement, outcomeOf, type ReportEntry } from './entries';
 import type { Outcome, ReportContent, ReportSection } from './model';
+import { dayAndTime } from './section';
 
 const MAX_LISTED = 10;
 

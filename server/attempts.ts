@@ -13,7 +13,7 @@ export interface Attempt {
   address: string;
 }
 
-/** Narrowest first, so that a guesser who is stopped there does not use up the account's or the address's allowance. */
+/** The limit on the e-mail and IP pair comes first, so a guesser who is stopped there uses up neither wider limit. */
 function allowancesOf(attempt: Attempt): [Attempt, number][] {
   return [
     [attempt, 10],

@@ -1,8 +1,8 @@
 import type { FastifyInstance } from 'fastify';
-import { requireBearer } from './bearer';
 import { gatewayPostSchema, readingsIn } from './gatewayPost';
 import { ownerOfGatewayKey, storeReadings } from './gatewayStore';
 import { checked } from './refusal';
+import { requireBearer } from './secrets';
 import type { Database } from './tables';
 
 const POST_BYTES = 256 * 1024;

@@ -5,11 +5,7 @@ import { sendRefusal } from './refusal';
 
 const FIELDS = { changeId: 'c', entity: 'site', id: 's', updatedAt: '2026-01-01T12:00:00Z', baseVersion: null };
 const bodyOf = (values, indent = 0) =>
-  JSON.stringify(
-    { changes: values.map((data) => ({ data, ...FIELDS, extra: { at: 0 }, deleted: false })) },
-    null,
-    indent,
-  );
+  JSON.stringify({ changes: values.map((data) => ({ data, ...FIELDS, deleted: false })) }, null, indent);
 
 const app = fastify().setErrorHandler(sendRefusal);
 parseBodiesAsJson(app);
@@ -30,7 +26,7 @@ const values = fc.array(fc.oneof(fc.jsonValue(), fc.dictionary(fc.string(), fc.j
 
 test('any data is read as JSON.parse reads it', async () => {
   const sameAsParsed = async (data, indent) => {
-    const text = bodyOf([{ at: 1, text: '"}]\\', ü: '😀' }, ...data], indent);
+    const text = bodyOf([{ text: '"}]\\', ü: '😀' }, ...data], indent);
     expect(await dataIn(`\uFEFF${text}`)).toEqual(sentIn(text));
   };
   await fc.assert(fc.asyncProperty(values, fc.nat(2), sameAsParsed), { seed: 1 });

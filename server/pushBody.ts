@@ -5,7 +5,7 @@ import { checked, Refused } from './refusal';
 /** Past this, a phone's parser could overflow on every pull. */
 const MAX_DEPTH = 500;
 
-/** Reads these routes' bodies as JSON, whatever type they claim. Any key may be in `data`, which is only stored. */
+/** Reads bodies as JSON, whatever type they claim. A `__proto__` key is allowed, since `data` is only stored. */
 export function parseBodiesAsJson(app: FastifyInstance): void {
   app.removeAllContentTypeParsers();
   app.addContentTypeParser('*', { parseAs: 'string' }, app.getDefaultJsonParser('ignore', 'ignore'));

@@ -23,7 +23,7 @@ async function sweep(db: Database, settings: Settings): Promise<void> {
   }
 }
 
-/** Keeps listening: a worker may get the signal from both a supervisor and its parent, and must still finish its calls. */
+/** Uses `on`, not `once`: a second signal must not kill a worker that is finishing its calls. */
 export function stopAsked(): Promise<unknown> {
   return new Promise((resolve) => process.on('SIGINT', resolve).on('SIGTERM', resolve));
 }

@@ -2,9 +2,9 @@ import { signedOut } from './refusal';
 import type { Database } from './tables';
 
 /**
- * Runs `work` in a transaction that locks the user's row. All writes to an account go through here, so they commit in
- * the order of their versions and none outlives the account's deletion. It reserves `versions` numbers after
- * `lastVersion` for `work`; unused ones are skipped.
+ * Runs `work` in a transaction that locks the user's row. All writes of records, files and readings go through here,
+ * so they commit in the order of their versions and none outlives the account's deletion. It reserves `versions`
+ * numbers after `lastVersion` for `work`; unused ones are skipped.
  */
 export function withUserLocked<T>(
   database: Database,

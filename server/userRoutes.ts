@@ -2,7 +2,6 @@ import type { FastifyInstance } from 'fastify';
 import { z } from 'zod';
 import { cursorSchema, hashSchema, LIMITS } from '@/sync/wire';
 import { deleteAccount, logout, ownerOfToken } from './accounts';
-import { requireBearer } from './bearer';
 import { eraseDeletedRows } from './database';
 import { missingFiles, putFile, readFile } from './files';
 import { readingsPage, replaceGatewayKey } from './gatewayStore';
@@ -11,7 +10,7 @@ import { pullPage } from './pull';
 import { PushQueue } from './push';
 import { changesIn, parseBodiesAsJson } from './pushBody';
 import { checked, Refused } from './refusal';
-import { bearerHash } from './secrets';
+import { bearerHash, requireBearer } from './secrets';
 import type { Database } from './tables';
 
 const BYTES_TYPE = 'application/octet-stream';

@@ -22,7 +22,7 @@ interface Prepared extends FrozenChange {
   parts: PartHashes;
 }
 
-/** Push after this many uploads: the server drops files that no record lists within a day. */
+/** Push after this many uploads, because the server drops an upload that is still unlisted after a day. */
 const FILES_PER_PUSH = 100;
 
 /** Uploads a record's files and builds its change. Null when there is nothing to send. */

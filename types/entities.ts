@@ -69,7 +69,7 @@ export type InstrumentKind =
   | 'onlineLogger'
   | 'thermalImager';
 
-/** An instrument that the user has connected before. Its id comes from the device, so every phone agrees on it. */
+/** An instrument that the user has connected before. If it has a serial number, its id is the same on every phone. */
 export interface Instrument extends Stored {
   bleId: string | null;
   kind: InstrumentKind;

@@ -3,7 +3,7 @@ import type { RadioState } from './live';
 
 /** UUIDs are in their long form and lower case, here and in a `GattAddress`. */
 export interface Advertisement {
-  /** Differs from phone to phone on iOS, so it is never an instrument's identity. */
+  /** Differs from phone to phone on iOS, so it identifies an instrument only if that has no serial number. */
   deviceId: string;
   name: string | null;
   rssi: number | null;

@@ -6,16 +6,16 @@ import { ListCard } from '@/components/ui/ListCard';
 import { QueryScreen } from '@/components/ui/QueryView';
 import { Screen } from '@/components/ui/Screen';
 import { Select } from '@/components/ui/Select';
-import { listCheckedSites } from '@/db/checks';
+import { listCheckedSites } from '@/db/measurements';
 import { useStored } from '@/hooks/useStored';
-import { CHECK_TYPES } from '@/measurements/types/checks/definition';
-import { listCheckMonths } from '@/measurements/types/checks/months';
+import { HACCP_TYPES } from '@/measurements/registry';
+import { listCheckMonths } from '@/measurements/saved/haccpMonths';
 import { countOf, joinParts } from '@/utils/text';
 
 export function HaccpScreen(): ReactElement {
   const [chosenId, setChosenId] = useState<string | null>(null);
   const query = useStored(['checkMonths', chosenId], async ({ db, region }) => {
-    const sites = await listCheckedSites(db, CHECK_TYPES);
+    const sites = await listCheckedSites(db, HACCP_TYPES);
     const site = sites.find(({ id }) => id === chosenId) ?? sites[0];
     return site ? { sites, siteId: site.id, months: await listCheckMonths(db, site.id, region().timeZone) } : null;
   });
@@ -42,7 +42,7 @@ export function HaccpScreen(): ReactElement {
               subtitle={countOf(checks, 'check')}
               right={<Icon name="chevron-right" />}
               onPress={() =>
-                router.push({ pathname: '/report', params: { siteId, from, to, types: CHECK_TYPES.join() } })
+                router.push({ pathname: '/report', params: { siteId, from, to, types: HACCP_TYPES.join() } })
               }
             />
           ))}

@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useDeletion } from '@/components/Records/useDeletion';
-import { HANDED } from '@/components/Report/sending';
+import { HANDED } from '@/components/Report/messages';
 import { CopyBadge, SyncIcon } from '@/components/Sync/RecordMarks';
 import { Badge } from '@/components/ui/Badge';
 import { Contained } from '@/components/ui/Contained';

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { MeasurementCard } from '@/components/Measurement/MeasurementCard';
 import { SectionTitle } from '@/components/ui/SectionTitle';
-import { listEarlierVisits } from '@/db/history';
+import { listEarlierVisits } from '@/db/measurements';
 import { useStored } from '@/hooks/useStored';
 import type { Measurement } from '@/types/entities';
 

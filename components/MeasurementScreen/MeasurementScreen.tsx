@@ -21,6 +21,7 @@ import { getPlacedMeasurement } from '@/db/measurements';
 import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';
+import { definitionOf } from '@/measurements/registry';
 import type { Amendment } from '@/measurements/run/reanalyse';
 import { amendSaved } from '@/measurements/saved/corrections';
 import { describeMeasurement, titleOf } from '@/measurements/saved/describe';
@@ -30,6 +31,7 @@ import { clockTime, shortDate } from '@/utils/time';
 import { EarlierResults } from './EarlierResults';
 import { OtherReadings } from './OtherReadings';
 import { PlaceCard } from './PlaceCard';
+import { SavedImage } from './SavedImage';
 import { SavedReadings } from './SavedReadings';
 
 export function MeasurementScreen({ id }: { id: string }): ReactElement {
@@ -80,6 +82,7 @@ function Saved({ measurement }: { measurement: PlacedMeasurement }): ReactElemen
       </Headline>
       <ValueTiles measurement={measurement} result={measurement.result} values={description.values.slice(1)} />
       <Figure description={description} />
+      {definitionOf(measurement.type).image && <SavedImage measurement={measurement} />}
       <TypePanel measurement={measurement} result={measurement.result} amend={amend} />
       <OtherReadings measurement={measurement} />
       <PlaceCard measurement={measurement} />

@@ -3,12 +3,11 @@ import type { MeasurementType } from '@/types/entities';
 import { DeltaTActions, DeltaTCorrection } from './DeltaTActions';
 import { DiffuserPanel } from './DiffuserPanel';
 import type { PanelProps } from './panelProps';
-import { SavedFrame } from './SavedFrame';
 
 type Slot = 'underValues' | 'underLiveChart';
 
 const PANELS: Record<Slot, Partial<Record<MeasurementType, ComponentType<PanelProps>>>> = {
-  underValues: { deltaT: DeltaTCorrection, thermography: SavedFrame, diffuser: DiffuserPanel },
+  underValues: { deltaT: DeltaTCorrection, diffuser: DiffuserPanel },
   underLiveChart: { deltaT: DeltaTActions },
 };
 

@@ -5,7 +5,7 @@ import { ListCard } from '@/components/ui/ListCard';
 import { reportLabel } from '@/reports/model';
 import type { Report } from '@/types/report';
 import { joinParts } from '@/utils/text';
-import { HANDED } from './sending';
+import { HANDED } from './messages';
 
 export function ReportCard({ report }: { report: Report }): ReactElement {
   const handed = report.handedToMailAt !== null;

@@ -5,7 +5,7 @@ import { useServices } from '@/hooks/useServices';
 import type { Work } from '@/reports/fileBatch';
 import { mailReport, shareReport } from '@/reports/handOver';
 import type { Report, ReportFormat } from '@/types/report';
-import { showOutcome } from './sending';
+import { showOutcome } from './messages';
 
 export interface HandOver {
   /** Progress from 0 to 1 while the share sheet's ZIP is being written, and null otherwise. */

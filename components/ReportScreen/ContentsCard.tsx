@@ -2,8 +2,8 @@ import type { ReactElement } from 'react';
 import { Banner } from '@/components/ui/Banner';
 import { Icon } from '@/components/ui/Icon';
 import { ListCard } from '@/components/ui/ListCard';
-import { distinct } from '@/reports/distinct';
 import { photosOf, type ReportContent } from '@/reports/model';
+import { distinct } from '@/utils/lists';
 import { countOf, joinParts } from '@/utils/text';
 
 type Props = { report: ReportContent; asked: number; onPress: () => void };

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
+import { HANDED, sizeText } from '@/components/Report/messages';
 import { Progress } from '@/components/Report/Progress';
-import { HANDED, sizeText } from '@/components/Report/sending';
 import { AppText } from '@/components/ui/AppText';
 import { colors, space } from '@/components/ui/theme';
 import type { ReportFiles } from '@/hooks/useReportFiles';

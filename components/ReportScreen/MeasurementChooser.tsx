@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import { MeasurementCard } from '@/components/Measurement/MeasurementCard';
-import { confirmOtherCustomer } from '@/components/Report/selection';
+import { confirmOtherCustomer } from '@/components/Report/messages';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { Button } from '@/components/ui/Button';
 import { CardList } from '@/components/ui/CardList';

@@ -1,12 +1,31 @@
+import { useQuery, type UseQueryResult } from '@tanstack/react-query';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { QueryView } from '@/components/ui/QueryView';
-import { useReportPreview } from '@/hooks/useReportPreview';
+import { useServices } from '@/hooks/useServices';
+import { firstCsvRows } from '@/reports/csv/file';
+import { reportHtml } from '@/reports/html/document';
 import type { NumberedReport } from '@/reports/model';
 import type { ReportFormat } from '@/types/report';
 import { errorMessage } from '@/utils/errors';
 import { CsvPreview } from './CsvPreview';
 import { PagePreview, type ZoomProps } from './PagePreview';
+
+type Preview = { html: string } | { rows: string[][] };
+
+/** Keyed by the report's content, so that other changes to the database do not read every photo again. */
+function useReportPreview(report: NumberedReport, format: ReportFormat): UseQueryResult<Preview> {
+  const { db, files } = useServices();
+  return useQuery({
+    queryKey: ['reportPreview', format, report],
+    queryFn: async (): Promise<Preview> =>
+      format === 'pdf' ? { html: await reportHtml(files, report, 'none') } : { rows: await firstCsvRows(db, report) },
+    networkMode: 'always',
+    retry: false,
+    staleTime: Infinity,
+    gcTime: 0,
+  });
+}
 
 /** `shownProblem` is on the screen already, so the preview does not say it again. */
 type Props = { report: NumberedReport; format: ReportFormat; shownProblem: string | null } & ZoomProps;

@@ -2,7 +2,7 @@ import { useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { FormatChoice, HandOverBar } from '@/components/Report/HandOverControls';
 import { MailCard } from '@/components/Report/MailCard';
-import { confirmMailSize } from '@/components/Report/sending';
+import { confirmMailSize } from '@/components/Report/messages';
 import { useHandOver } from '@/components/Report/useHandOver';
 import { Banner } from '@/components/ui/Banner';
 import { Button } from '@/components/ui/Button';

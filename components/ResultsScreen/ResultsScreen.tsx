@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { MeasurementCard } from '@/components/Measurement/MeasurementCard';
-import { reportAddress } from '@/components/Report/selection';
+import { reportAddress } from '@/components/Report/reportAddress';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { Button } from '@/components/ui/Button';
 import { CardList } from '@/components/ui/CardList';

@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { confirmOtherCustomer } from '@/components/Report/selection';
+import { confirmOtherCustomer } from '@/components/Report/messages';
 import { listSelectable, type MeasurementFilter } from '@/db/measurements';
 import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';

@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 import type { ReactElement } from 'react';
-import { reportAddress } from '@/components/Report/selection';
+import { reportAddress } from '@/components/Report/reportAddress';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { ask } from '@/components/ui/ask';
 import { Banner } from '@/components/ui/Banner';

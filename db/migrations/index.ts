@@ -2,7 +2,7 @@ import type { Entity } from '../syncQueue';
 import type { Encoding } from '../table';
 import { initial } from './001_initial';
 
-export type Fields = Record<string, unknown>;
+type Fields = Record<string, unknown>;
 
 /** Brings one kind of record to its next format. It runs on this phone's rows, and on older records from a server. */
 export interface Upgrade {

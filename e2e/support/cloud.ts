@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
-import { startServer } from '@/tests/support/serverProcess';
-import { test as base, expect } from './app';
+import { startServer } from '@/scripts/server/serverProcess';
+import { expect, test as base } from './app';
 import { button, fill, press, shown } from './controls';
 
 export const EMAIL = 'engineer@example.com';

@@ -1,4 +1,5 @@
 import { createOverviewBuilder } from '@/charts/overviewBuilder';
+import type { ChartSpec } from '@/charts/spec';
 import type { Reader } from '@/db/database';
 import { hourOf, readSlots, type Stretch } from '@/db/loggerHours';
 import { readLoggedSpan, readLoggerFrames } from '@/db/loggerReadings';
@@ -7,6 +8,8 @@ import type { Bucket, Overview } from '@/types/overview';
 import type { Span } from '@/types/quantity';
 import { spanOf, type DateRange } from '@/utils/dateRange';
 import { DAY, HOUR } from '@/utils/time';
+import { allowedBand } from '../types/limits';
+import type { PointLimits } from './alarms';
 import { horizon } from './dashboard';
 import { gapsAmong, hasGapBetween, LOGGER_MAX_STEP, readingsOf } from './stretches';
 
@@ -72,5 +75,18 @@ export async function readHistory(db: Reader, loggerId: string, period: Span, no
       channels: Object.fromEntries(channels.map(([key, stretches]) => [key, lineOf(stretches, logged.from)])),
     },
     gaps: gapsAmong([...all, { from: to, to }]),
+  };
+}
+
+/** One panel for each channel that has readings. */
+export function historyChart(overview: Overview, points: PointLimits[]): ChartSpec {
+  return {
+    panels: LOGGER_CHANNELS.flatMap(({ key, label, quantity }) => {
+      const line = overview.channels[key];
+      if (!line) return [];
+      const limits = points.filter((point) => point.quantity === quantity);
+      const extremes = line.flatMap(([, low, , high]) => [low, high]);
+      return [{ quantity, lines: [{ channel: key, label, style: 'result' }], band: allowedBand(limits, extremes) }];
+    }),
   };
 }

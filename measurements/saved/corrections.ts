@@ -1,5 +1,6 @@
 import type { Database, Transaction } from '@/db/database';
 import { measurements } from '@/db/measurements';
+import { points } from '@/db/points';
 import { sites } from '@/db/sites';
 import type { Measurement } from '@/types/entities';
 import { UserError } from '@/utils/errors';
@@ -7,7 +8,7 @@ import type { Alternative } from '../definition';
 import { definitionOf } from '../registry';
 import { saveEnding } from '../run/ending';
 import { reanalyse, type Amendment } from '../run/reanalyse';
-import { placeMeasurement, rememberAmended, type PlaceIds } from '../setup/lastUsed';
+import { rememberAmended, rememberParams, type PlaceIds } from '../setup/lastUsed';
 
 function alternativesOf(measurement: Measurement): Alternative<unknown>[] {
   return definitionOf(measurement.type).alternatives?.(measurement.result, measurement) ?? [];
@@ -50,6 +51,16 @@ export function amendSaved(db: Database, id: string, amendment: Amendment): Prom
     await amend(tx, id, amendment);
     await rememberAmended(tx, id, amendment);
   });
+}
+
+/**
+ * Sets the site and point of an existing measurement.
+ * Its parameters were chosen without the point's settings, so they are remembered only if the point has none.
+ */
+export async function placeMeasurement(tx: Transaction, measurement: Measurement, place: PlaceIds): Promise<void> {
+  await measurements.update(tx, measurement.id, place);
+  const point = await points.get(tx, place.pointId);
+  if (!point?.lastParams[measurement.type]) await rememberParams(tx, { ...measurement, ...place });
 }
 
 /** Sets a saved measurement's site and point, and recomputes what depends on the site, such as ambient pressure. */

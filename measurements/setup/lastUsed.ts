@@ -59,16 +59,6 @@ export async function startingValues(
   };
 }
 
-/**
- * Sets the site and point of an existing measurement.
- * Its parameters were chosen without the point's settings, so they are remembered only if the point has none.
- */
-export async function placeMeasurement(tx: Transaction, measurement: Measurement, place: PlaceIds): Promise<void> {
-  await measurements.update(tx, measurement.id, place);
-  const point = await points.get(tx, place.pointId);
-  if (!point?.lastParams[measurement.type]) await rememberParams(tx, { ...measurement, ...place });
-}
-
 export type Configured = Pick<Measurement, 'type' | 'params'>;
 
 interface PointOffer {

@@ -1,5 +1,5 @@
+import { listCheckMonths } from '@/measurements/saved/haccpMonths';
 import { oil } from '@/measurements/types/checks/definition';
-import { listCheckMonths } from '@/measurements/types/checks/months';
 import { createKitchen } from '@/tests/support/kitchen';
 import { buildContent } from '../content';
 import { idsOfPeriod } from '../selection';

@@ -16,7 +16,7 @@ const wrapperSchema = z.object({ format: z.int().min(2), fields: z.unknown() });
 const fieldsSchema = z.looseObject({ conflictOf: z.string().optional() });
 
 /** The format in which this app reads and writes a kind of record. */
-export function formatOf(entity: Entity): number {
+function formatOf(entity: Entity): number {
   return upgradesOf(entity).length + 1;
 }
 

@@ -1,4 +1,4 @@
-import { startPostgres } from '../support/postgres';
+import { startPostgres } from '@/scripts/server/postgres';
 import { describeServers } from './contractServers';
 
 describeServers(2, async () => {

@@ -1,6 +1,6 @@
+import { startServer } from '@/scripts/server/serverProcess';
 import { openDatabase } from '@/server/database';
 import { createHttpApi } from '@/sync/httpApi';
-import { startServer } from '../support/serverProcess';
 import { describeContract } from './contract';
 import { describeOperation } from './contractOperation';
 

@@ -1,8 +1,8 @@
+import { startServer } from '@/scripts/server/serverProcess';
 import { ApiError } from '@/sync/api';
 import { createHttpApi } from '@/sync/httpApi';
 import { describeConvergence } from '../support/convergence';
 import { DATABASES } from '../support/databases';
-import { startServer } from '../support/serverProcess';
 
 /** Fails calls before they leave, or after the server has answered them. */
 function withFaults(api, faultFor) {

@@ -1,8 +1,8 @@
 import { createHash, randomUUID } from 'node:crypto';
+import { startServer, type RunningServer } from '@/scripts/server/serverProcess';
 import type { Change, PushResult, SyncRecord } from '@/sync/wire';
 import { DATABASES, type TestDatabase } from '../support/databases';
 import { call, register } from '../support/serverCalls';
-import { startServer, type RunningServer } from '../support/serverProcess';
 
 const PHONES = 4;
 const CHANGES_PER_PUSH = 20;

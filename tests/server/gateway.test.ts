@@ -1,5 +1,6 @@
 import { createHash } from 'node:crypto';
 import { Kysely } from 'kysely';
+import { startServer, type RunningServer } from '@/scripts/server/serverProcess';
 import { sweepReadings } from '@/server/gatewayStore';
 import { postgresDialect } from '@/server/postgres';
 import { sqliteDialect } from '@/server/sqlite';
@@ -8,7 +9,6 @@ import type { GatewayReading } from '@/sync/wire';
 import { DATABASES, type TestDatabase } from '../support/databases';
 import { gatewayPost, TAG_ADDRESS, TAG_HEX, TAG_READING } from '../support/gatewayPosts';
 import { call, register } from '../support/serverCalls';
-import { startServer, type RunningServer } from '../support/serverProcess';
 
 const DAY = 86_400;
 /** Unix seconds at the start of a minute, a day ago. */

@@ -1,8 +1,8 @@
 import { setImmediate as nextTurn } from 'node:timers/promises';
+import { startPostgres } from '@/scripts/server/postgres';
 import { openDatabase } from '@/server/database';
 import { PushQueue } from '@/server/push';
 import { withUserLocked } from '@/server/userLock';
-import { startPostgres } from '../support/postgres';
 import { change } from './contractKit';
 
 let postgres;

@@ -1,10 +1,10 @@
+import { startServer } from '@/scripts/server/serverProcess';
 import { createHttpApi } from '@/sync/httpApi';
 import { DATABASES } from '@/tests/support/databases';
 import { gatewayPost, TAG_ADDRESS, TAG_HEX, TAG_READING } from '@/tests/support/gatewayPosts';
 import { expected, loadReleasedServer, serverClockAt } from '@/tests/support/released';
 import { sha256 } from '@/tests/support/releasedContents';
 import { call } from '@/tests/support/serverCalls';
-import { startServer } from '@/tests/support/serverProcess';
 import { DAY } from '@/utils/time';
 
 const { credentials, token, gatewayKey, cursor, records, readings, pushes } = expected.server;

@@ -1,3 +1,4 @@
+import { startServer } from '@/scripts/server/serverProcess';
 import { createHttpApi } from '@/sync/httpApi';
 import { createTestContext } from '@/tests/support/context';
 import { DATABASES } from '@/tests/support/databases';
@@ -10,7 +11,6 @@ import {
   serverClockAt,
 } from '@/tests/support/released';
 import { readRecords, readSyncState } from '@/tests/support/releasedContents';
-import { startServer } from '@/tests/support/serverProcess';
 
 const { ids } = expected;
 const { credentials, token, cursor } = expected.server;

@@ -1,9 +1,9 @@
 import { execFileSync, spawnSync } from 'node:child_process';
 import { once } from 'node:events';
 import { request } from 'node:http';
-import { startPostgres } from '../support/postgres';
+import { startPostgres } from '@/scripts/server/postgres';
+import { startServer } from '@/scripts/server/serverProcess';
 import { register } from '../support/serverCalls';
-import { startServer } from '../support/serverProcess';
 import { change } from './contractKit';
 
 let postgres;

@@ -1,5 +1,5 @@
+import { startPostgres } from '@/scripts/server/postgres';
 import type { Settings } from '@/server/settings';
-import { startPostgres } from './postgres';
 import { tempFolder } from './tempFolder';
 
 export interface TestDatabase {

@@ -18,7 +18,7 @@ const MIGRATIONS_OF_NEXT = [
 
 const withoutComment = ({ comment: _, ...rest }) => rest;
 
-/** What a developer would edit for that change, by the recipe in docs/architecture.md. */
+/** What a developer would edit for that change, by the recipe in docs/extending.md. */
 const EDITS = {
   '@/db/migrations': ({ MIGRATIONS }) => ({ MIGRATIONS: [...MIGRATIONS, ...MIGRATIONS_OF_NEXT] }),
   '@/db/table': ({ defineTable }) => ({

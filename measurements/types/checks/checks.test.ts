@@ -2,10 +2,10 @@ import { listMeasurements, measurements } from '@/db/measurements';
 import { points } from '@/db/points';
 import { testerOf } from '@/measurements/registry';
 import { saveComment } from '@/measurements/saved/comment';
+import { listCheckMonths } from '@/measurements/saved/haccpMonths';
 import { calibrationStanding } from '@/records/calibration';
 import { createKitchen } from '@/tests/support/kitchen';
 import { food, oil } from './definition';
-import { listCheckMonths } from './months';
 import { nextPoint } from './start';
 
 test.each([

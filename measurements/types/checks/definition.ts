@@ -134,8 +134,6 @@ export const oil = defineCheck({
 
 const CHECKS = [food, oil];
 
-export const CHECK_TYPES: MeasurementType[] = CHECKS.map(({ type }) => type);
-
 export function checkDefinitionOf(type: MeasurementType): CheckDefinition | undefined {
   return CHECKS.find((check) => check.type === type);
 }

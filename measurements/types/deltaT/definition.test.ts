@@ -1,4 +1,4 @@
-import { listEarlierVisits } from '@/db/history';
+import { listEarlierVisits } from '@/db/measurements';
 import { addPoint } from '@/db/points';
 import { saveMatching } from '@/db/probeMatches';
 import { describeLive } from '@/measurements/run/describeLive';

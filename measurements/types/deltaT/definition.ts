@@ -12,7 +12,7 @@ import type { DeltaTResult } from './result';
 import { SYSTEMS } from './systems';
 import { track } from './tracker';
 
-export function pointSettings(params: DeltaTParams, format: Format): PointSettings {
+function pointSettings(params: DeltaTParams, format: Format): PointSettings {
   const { system, targetLow, targetHigh, fluid, glycolPercent, ratingKw } = params;
   const words = [
     SYSTEMS[system].label.toLowerCase(),

@@ -1,7 +1,7 @@
-import { listTimesAtSite } from '@/db/checks';
 import type { Reader } from '@/db/database';
+import { listTimesAtSite } from '@/db/measurements';
 import { DAY, isoDate, longDate } from '@/utils/time';
-import { CHECK_TYPES } from './definition';
+import { HACCP_TYPES } from '../registry';
 
 interface CheckMonth {
   /** "January 2027" */
@@ -15,7 +15,7 @@ interface CheckMonth {
 /** The months in which a site was checked, newest first. */
 export async function listCheckMonths(db: Reader, siteId: string, timeZone: string): Promise<CheckMonth[]> {
   const counts = new Map<string, number>();
-  for (const t of await listTimesAtSite(db, siteId, CHECK_TYPES)) {
+  for (const t of await listTimesAtSite(db, siteId, HACCP_TYPES)) {
     const from = `${isoDate(t, timeZone).slice(0, 7)}-01`;
     counts.set(from, (counts.get(from) ?? 0) + 1);
   }

@@ -1,6 +1,8 @@
 import { ask } from '@/components/ui/ask';
 import { showDone } from '@/components/ui/toast';
 import { LARGE_MAIL_BYTES } from '@/reports/prepare';
+import { ONE_CUSTOMER } from '@/reports/selection';
+import type { PlacedMeasurement } from '@/types/entities';
 import type { MailOutcome } from '@/types/report';
 
 export const HANDED = 'Handed to the mail app';
@@ -30,4 +32,14 @@ export async function confirmMailSize(bytes: number): Promise<boolean> {
   ];
   const message = `Many mail servers refuse more than ${LARGE_MAIL_BYTES / 1e6} MB. Share it instead, or mail fewer files.`;
   return (await ask({ title: `This mail is ${sizeText(bytes)}`, message, choices })) === true;
+}
+
+/** Asked when the user ticks another customer's measurement. True means: replace the selection with that one. */
+export async function confirmOtherCustomer({ customerName, siteLabel }: PlacedMeasurement): Promise<boolean> {
+  const choices = [
+    { value: false, label: 'Keep my selection', primary: true },
+    { value: true, label: 'Start again with this one' },
+  ];
+  const message = `${ONE_CUSTOMER} This one belongs to ${customerName ?? siteLabel}.`;
+  return (await ask({ title: 'Another customer', message, choices })) === true;
 }
