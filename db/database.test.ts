@@ -1,5 +1,5 @@
 import { createTestContext } from '@/tests/support/context';
-import { customers } from './customers';
+import { addCustomer, customers } from './customers';
 
 const customer = {
   id: 'c',
@@ -14,7 +14,7 @@ const customer = {
 test('a failed write leaves nothing behind', async () => {
   const { db } = await createTestContext();
   const failing = db.write(async (tx) => {
-    await customers.save(tx, customer);
+    await addCustomer(tx, customer);
     throw new Error('stop');
   });
   await expect(failing).rejects.toThrow('stop');
@@ -23,9 +23,9 @@ test('a failed write leaves nothing behind', async () => {
 
 test('text stays text, and updatedAt grows even when the clock goes back', async () => {
   const { db, clock } = await createTestContext();
-  await db.write((tx) => customers.save(tx, customer));
+  await db.write((tx) => addCustomer(tx, customer));
   const first = await customers.get(db, 'c');
   clock.shiftWallTime(-60_000);
   await db.write((tx) => customers.update(tx, 'c', { notes: 'x' }));
-  expect(await customers.get(db, 'c')).toEqual({ ...customer, notes: 'x', updatedAt: first.updatedAt + 1 });
+  expect(await customers.get(db, 'c')).toEqual({ ...first, ...customer, notes: 'x', updatedAt: first.updatedAt + 1 });
 });

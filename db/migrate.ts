@@ -14,6 +14,7 @@ export function upgradesOf(entity: Entity): Upgrade[] {
 /** This is no edit: every phone does the same, so `updatedAt` stays and nothing is queued for sync. */
 async function upgradeRows(connection: SqlConnection, table: string, { columns, apply }: Upgrade): Promise<void> {
   const encodings = Object.entries(columns);
+  if (encodings.length === 0) return;
   const nextPage = `SELECT id, ${Object.keys(columns).join(', ')} FROM ${table} WHERE id > ? ORDER BY id LIMIT ${ROWS_PER_PAGE}`;
   for (let after = ''; ;) {
     const rows = await connection.all<Row>(nextPage, [after]);

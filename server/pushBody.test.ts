@@ -62,3 +62,7 @@ test('a body may be nested 500 deep, and no more', async () => {
   expect(await post(nested(500))).toHaveLength(1);
   expect(await post(nested(501))).toEqual({ message: 'The body is nested more than 500 deep.' });
 });
+
+test('no body at all is not valid JSON either', async () => {
+  expect((await app.inject({ method: 'POST', url: '/' })).json()).toEqual({ message: 'The body is not valid JSON.' });
+});

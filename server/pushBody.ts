@@ -1,6 +1,6 @@
 import type { FastifyInstance } from 'fastify';
 import { LIMITS, pushSchema, type Change } from '@/sync/wire';
-import { checked, Refused } from './refusal';
+import { checked, NOT_JSON, Refused } from './refusal';
 
 /** Past this, a phone's parser could overflow on every pull. */
 const MAX_DEPTH = 500;
@@ -19,6 +19,7 @@ function refuseDeepNesting(value: unknown, depth: number = 1): void {
 
 /** Checks a push against the limits, and gives its changes with each `data` as the JSON text to store. */
 export function changesIn(body: unknown): Change[] {
+  if (body === undefined) throw new Refused(400, NOT_JSON);
   refuseDeepNesting(body);
   return checked(pushSchema, body).changes.map((change) => {
     const data = JSON.stringify(change.data);

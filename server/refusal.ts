@@ -2,6 +2,8 @@ import type { FastifyError, FastifyReply, FastifyRequest } from 'fastify';
 import type { z } from 'zod';
 import { causeOf, type Refusal } from '@/sync/wire';
 
+export const NOT_JSON = 'The body is not valid JSON.';
+
 /** A request that is turned down, with the sentence that its sender gets. */
 export class Refused extends Error {
   constructor(
@@ -30,7 +32,7 @@ export function sendRefusal(error: FastifyError, request: FastifyRequest, reply:
     // Closing on a sender that is still writing would reset the connection before it has read this answer.
     reply.removeHeader('connection');
   } else if (code === 'FST_ERR_CTP_INVALID_JSON_BODY' || code === 'FST_ERR_CTP_EMPTY_JSON_BODY') {
-    refusal.message = 'The body is not valid JSON.';
+    refusal.message = NOT_JSON;
   } else if (statusCode >= 500) {
     // The stack only: a database error's other fields can hold users' data.
     console.error(`${request.method} ${request.routeOptions.url}: ${error.stack}`);

@@ -12,6 +12,7 @@ import { deleteReport, issueReport, sweepReportFiles } from '@/reports/store';
 import { addBareMeasurement } from '@/tests/support/bareMeasurement';
 import { EMAIL, syncInTurn, twoPhones } from '@/tests/support/phones';
 import { playedJob, recording } from '@/tests/support/reports';
+import { pack, unwrap } from './records/formats';
 import { LIMITS } from './wire';
 
 async function withPhoto() {
@@ -188,10 +189,15 @@ test('an id or a file name from the server never leads out of its folder', async
   const [report, measurement] = ['report', 'measurement'].map((kind) =>
     server.recordsOf(EMAIL).find(({ entity }) => entity === kind),
   );
+  const { fields } = unwrap(report);
   const changes = [
     { ...measurement, id: '../reports', deleted: true },
     { ...measurement, id: '../up' },
-    { ...report, id: 'other', data: { ...report.data, files: [{ ...report.data.files[0], name: '../../../up.csv' }] } },
+    {
+      ...report,
+      id: 'other',
+      ...pack('report', { ...fields, files: [{ ...fields.files[0], name: '../../../up.csv' }] }),
+    },
   ].map((record, index) => ({ ...record, version: 100 + index }));
   const before = await second.files.list('.');
   jest.spyOn(server, 'pull').mockResolvedValueOnce({ changes, cursor: '200', more: false });

@@ -1,4 +1,5 @@
 import { calibrations } from '@/db/calibrations';
+import { addCustomer } from '@/db/customers';
 import { deleteCustomer, deleteSite } from '@/db/erase';
 import { instruments, rememberConnection, stopAutoConnect } from '@/db/instruments';
 import { listLoggers } from '@/db/loggers';
@@ -7,11 +8,11 @@ import { addPoint, points } from '@/db/points';
 import { getMatching, saveMatching } from '@/db/probeMatches';
 import { addSite, listAllSites, sites } from '@/db/sites';
 import { listConflictCopies, syncStateOf } from '@/db/syncQueue';
-import { addCustomer } from '@/db/customers';
 import { createLinkHub } from '@/instruments/linkHub';
 import { addBareMeasurement } from '@/tests/support/bareMeasurement';
 import { EMAIL, syncInTurn, twoPhones } from '@/tests/support/phones';
 import { ApiError } from './api';
+import { pack, unwrap } from './records/formats';
 
 async function withSite() {
   const phones = await twoPhones();
@@ -147,7 +148,7 @@ test('a refused record is set aside with its reason while the others go', async 
   const { server, first, second } = await twoPhones();
   const { push } = server;
   server.push = async (token, changes) => {
-    if (changes.some(({ data }) => data.name === 'c')) throw new ApiError('Too large.', 413);
+    if (changes.some((change) => unwrap(change).fields.name === 'c')) throw new ApiError('Too large.', 413);
     return push(token, changes);
   };
   for (const id of 'abcde') await first.add(id);
@@ -259,7 +260,7 @@ test.each([
   await addBareMeasurement(first);
   await syncInTurn(first, second);
   const record = server.recordsOf(EMAIL).find((each) => each.entity === entity);
-  const changes = [{ ...record, version: 100, data: { ...record.data, ...fault } }];
+  const changes = [{ ...record, version: 100, ...pack(entity, { ...unwrap(record).fields, ...fault }) }];
   jest.spyOn(server, 'pull').mockResolvedValueOnce({ changes, cursor: '100', more: false });
   await second.sync();
   expect((await second.status()).problems).toEqual([expect.stringContaining('cannot read it')]);

@@ -1,8 +1,8 @@
 import { pathToFileURL } from 'node:url';
-import { customers } from '@/db/customers';
+import { addCustomer } from '@/db/customers';
 import { measurements } from '@/db/measurements';
 import { addPoint, listPoints, points } from '@/db/points';
-import { sites } from '@/db/sites';
+import { addSite, sites } from '@/db/sites';
 import { createLinkHub } from '@/instruments/linkHub';
 import { createLocalLink } from '@/instruments/localLink';
 import { recordedInstrument, type Recording } from '@/instruments/recordedInstrument';
@@ -31,22 +31,11 @@ export function settingsFor({ company, temperatureUnit }: Job): ReportSettings {
   };
 }
 
-async function addSite({ db, newId }: NodeContext, job: Job): Promise<string> {
+async function addJobSite({ db, newId }: NodeContext, job: Job): Promise<string> {
   const [customerId, id] = [newId(), newId()];
   await db.write(async (tx) => {
-    const shared = { address: '', createdAt: tx.now };
-    const equipment = { make: '', model: '', serial: '' };
-    await customers.save(tx, { ...shared, id: customerId, name: job.customer, notes: '', email: '', phone: '' });
-    await sites.save(tx, {
-      ...shared,
-      id,
-      customerId,
-      label: job.site,
-      altitudeM: null,
-      refrigerantCode: null,
-      equipment,
-      archived: false,
-    });
+    await addCustomer(tx, { id: customerId, name: job.customer });
+    await addSite(tx, { id, customerId, label: job.site });
   });
   return id;
 }
@@ -111,7 +100,7 @@ async function playMeasurement(
 
 /** Plays a job through the app's own link, hub and runs. Gives the measurements' ids, in the job's order. */
 export async function playJob(context: NodeContext, job: Job): Promise<string[]> {
-  const siteId = await addSite(context, job);
+  const siteId = await addJobSite(context, job);
   const ids: string[] = [];
   for (const [index, recorded] of job.measurements.entries()) {
     const id = await playMeasurement(context, siteId, recorded, index);

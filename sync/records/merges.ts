@@ -16,10 +16,11 @@ export function mergePoints(base: Data | null, ours: Data, theirs: Data): Data |
   return { ...fields, lastParams: { ...(theirs.lastParams as Data), ...Object.fromEntries(ourNews) } };
 }
 
-/** Only the name can conflict: the other fields are reported by the instrument itself. */
+/** What an instrument reports of itself is not the user's edit, so it never causes a conflict. */
 export function mergeInstruments(base: Data | null, ours: Data, theirs: Data): Data | null {
-  const name = changedSide(base?.name ?? null, ours.name, theirs.name);
-  return name === undefined
-    ? null
-    : { ...ours, name, firmware: changedSide(base?.firmware, ours.firmware, theirs.firmware) ?? theirs.firmware };
+  const edited = (instrument: Data): Data => ({ ...instrument, kind: null, model: null, serial: null, firmware: null });
+  const fields = changedSide(base && edited(base), edited(ours), edited(theirs));
+  const { kind, model, serial } = ours;
+  const firmware = changedSide(base?.firmware, ours.firmware, theirs.firmware) ?? theirs.firmware;
+  return fields ? { ...fields, kind, model, serial, firmware } : null;
 }

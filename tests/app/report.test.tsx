@@ -5,11 +5,11 @@ import { router } from 'expo-router';
 import { act, fireEvent, renderRouter, screen, waitFor } from 'expo-router/testing-library';
 import { unzipSync } from 'fflate';
 import { Platform } from 'react-native';
-import { customers } from '@/db/customers';
+import { addCustomer, customers } from '@/db/customers';
 import { measurements } from '@/db/measurements';
 import { listPhotos } from '@/db/photos';
 import { reports } from '@/db/reports';
-import { sites } from '@/db/sites';
+import { addSite } from '@/db/sites';
 import { openServices } from '@/startup/services';
 import { defaultSettings } from '@/device/settingsStorage';
 import { addPhoto } from '@/measurements/saved/photos';
@@ -31,26 +31,8 @@ async function saveJob() {
   jest.useRealTimers();
   const services = await openServices();
   await services.db.write(async (tx) => {
-    const shared = { address: '', createdAt: tx.now };
-    await customers.save(tx, {
-      ...shared,
-      id: 'c',
-      name: 'Bäckerei / Flat 2',
-      email: 'customer@example.com',
-      notes: '',
-      phone: '',
-    });
-    const equipment = { make: '', model: '', serial: '' };
-    await sites.save(tx, {
-      ...shared,
-      id: 's',
-      customerId: 'c',
-      label: 'Sample site',
-      altitudeM: null,
-      refrigerantCode: null,
-      equipment,
-      archived: false,
-    });
+    await addCustomer(tx, { id: 'c', name: 'Bäckerei / Flat 2', email: 'customer@example.com' });
+    await addSite(tx, { id: 's', customerId: 'c', label: 'Sample site' });
   });
   const ids = [await saveTyped(services.runs, 70), await saveTyped(services.runs, 62)];
   const photo = await addPhoto(services, ids[0], putInCache(await sidewaysJpeg()));

@@ -1,5 +1,6 @@
 import { startServer } from '@/scripts/server/serverProcess';
 import { createHttpApi } from '@/sync/httpApi';
+import { unwrap } from '@/sync/records/formats';
 import { createTestContext } from '@/tests/support/context';
 import { DATABASES } from '@/tests/support/databases';
 import { createPhone } from '@/tests/support/phones';
@@ -66,8 +67,8 @@ describe.each(DATABASES)('a phone and a %s server, both updated from format 1', 
 
   test('the server gains the unsent changes, and neither the frozen one again nor a conflict copy', async () => {
     const { changes } = await api.pull(token, cursor);
-    expect(changes).toMatchObject([
-      { id: 'kitchen', data: { address: '3 Sample Square' } },
+    expect(changes.map((change) => ({ ...change, ...unwrap(change) }))).toMatchObject([
+      { id: 'kitchen', fields: { address: '3 Sample Square' } },
       { id: 'spare', deleted: true },
       { id: ids.unsent },
       { id: ids.unfinished },

@@ -11,6 +11,8 @@ const MIGRATIONS_OF_NEXT = [
         columns: { comment: 'plain', comments: 'json' },
         apply: ({ comment, ...point }) => ({ ...point, comments: comment ? [comment] : [] }),
       },
+      // As for a change to photos, which are in no column of their measurement's row.
+      measurement: { columns: {}, apply: (sent) => ({ ...sent, photos: [...sent.photos] }) },
     },
   },
   { sql: 'ALTER TABLE points DROP COLUMN comment' },
