@@ -61,7 +61,7 @@ const CONDITIONS: Record<keyof MeasurementFilter, string> = {
 const NEWEST_FIRST = 'ORDER BY m.startedAt DESC, m.rowid DESC';
 const VISITS = 5;
 const VISIT_LENGTH = 12 * HOUR;
-const OF_TYPES = 'm.endedAt IS NOT NULL AND m.conflictOf IS NULL AND m.type IN (SELECT value FROM json_each(?))';
+const OF_TYPES = `m.endedAt IS NOT NULL AND m.conflictOf IS NULL AND ${CONDITIONS.types}`;
 
 async function selectPlaced(db: Reader, clause: string, params: SqlValue[]): Promise<PlacedMeasurement[]> {
   const rows = await db.all<Row>(
