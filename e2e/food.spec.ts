@@ -112,3 +112,17 @@ test('the oil screen reminds of a typed tester’s old calibration', async ({ pa
   await expect(page.getByRole('heading', { name: 'Frying oil check, Fryer' })).toBeVisible();
   await expect(shown(page, 'Pass')).toBeVisible();
 });
+
+test('a saved check shows its place, but cannot be moved from it', async ({ page }) => {
+  await page.goto('/');
+  await openCheck(page, 'Food safety', 'Food check');
+  await choose(page, 'Site', /Sample kitchen/);
+  await addPoint(page, 'Fridge');
+  await fill(page, { 'Temperature value': '3' });
+  await press(page, 'Save');
+  await expect(page.getByRole('heading', { name: 'Food check, Fridge' })).toBeVisible();
+  await page.goto('/results');
+  await card(page, 'Fridge').first().click();
+  await expect(shown(page, 'Sample Customer · Fridge')).toBeVisible();
+  await expect(card(page, 'Sample Customer · Fridge')).toHaveCount(0);
+});
