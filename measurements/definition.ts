@@ -12,7 +12,7 @@ import type {
   Sources,
   Verdict,
 } from '@/types/entities';
-import type { Channel, Frame, Span, Units, Values } from '@/types/quantity';
+import type { Channel, Frame, Range, Span, Units, Values } from '@/types/quantity';
 import type { Description, Figure } from './description';
 
 export type Area = 'refrigeration' | 'heating' | 'ventilation' | 'climate' | 'thermography' | 'food' | 'oil';
@@ -33,6 +33,8 @@ export interface Role extends Channel, NumberRule {
   picks: `${InstrumentKind}/${string}`[];
   /** Among equally ranked probes, setup picks the one that reads lowest, as suits a refrigerant circuit's low side. */
   takesLowest?: boolean;
+  /** A typed value outside this range is possible, but more likely a slip, so the field asks about it. */
+  usual?: Range;
 }
 
 export interface Choice {

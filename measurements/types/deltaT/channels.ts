@@ -4,16 +4,15 @@ import type { Channel, Values } from '@/types/quantity';
 import type { DeltaTParams } from './params';
 import { SYSTEMS } from './systems';
 
-const FLOW: Role = { key: 'flow', label: 'Flow', quantity: 'temperature', picks: PIPE_CLAMPS };
-const RETURN: Role = { ...FLOW, key: 'return', label: 'Return' };
 const IN_AIR: Role['picks'] = ['probe/airTemperature', ...PIPE_CLAMPS];
 export const DELTA: Channel = { key: 'delta_t', label: 'ΔT', quantity: 'temperatureDifference' };
 
 export function roles({ system }: DeltaTParams): [flow: Role, back: Role] {
-  if (!SYSTEMS[system].air) return [FLOW, RETURN];
+  const { air, usualC: usual } = SYSTEMS[system];
+  const picks = air ? IN_AIR : PIPE_CLAMPS;
   return [
-    { ...FLOW, label: 'Supply', picks: IN_AIR },
-    { ...RETURN, picks: IN_AIR },
+    { key: 'flow', label: air ? 'Supply' : 'Flow', quantity: 'temperature', picks, usual },
+    { key: 'return', label: 'Return', quantity: 'temperature', picks, usual },
   ];
 }
 

@@ -7,6 +7,8 @@ interface System {
   label: string;
   /** A trade rule of thumb, in K. */
   target: Range;
+  /** What its pipes read in ordinary use, running or idle, in °C. */
+  usualC: Range;
   windowSeconds: number;
   /** The difference is return minus flow. */
   cooling?: boolean;
@@ -21,11 +23,18 @@ const BOILER_ADVICE = {
 };
 
 export const SYSTEMS: Record<SystemId, System> = {
-  condensingBoiler: { label: 'Condensing boiler', target: [15, 25], windowSeconds: 60, advice: BOILER_ADVICE },
-  boiler: { label: 'Other boiler', target: [9, 13], windowSeconds: 60, advice: BOILER_ADVICE },
+  condensingBoiler: {
+    label: 'Condensing boiler',
+    target: [15, 25],
+    usualC: [0, 95],
+    windowSeconds: 60,
+    advice: BOILER_ADVICE,
+  },
+  boiler: { label: 'Other boiler', target: [9, 13], usualC: [0, 110], windowSeconds: 60, advice: BOILER_ADVICE },
   radiator: {
     label: 'Radiator',
     target: [10, 14],
+    usualC: [0, 95],
     windowSeconds: 30,
     advice: {
       below: 'Too much flow: close the lockshield a little.',
@@ -35,6 +44,7 @@ export const SYSTEMS: Record<SystemId, System> = {
   heatPump: {
     label: 'Heat pump',
     target: [4, 7],
+    usualC: [0, 80],
     windowSeconds: 60,
     advice: {
       below: 'Too much flow, or a low load: check that the compressor runs, then lower the pump speed.',
@@ -44,6 +54,7 @@ export const SYSTEMS: Record<SystemId, System> = {
   underfloor: {
     label: 'Underfloor',
     target: [5, 10],
+    usualC: [0, 60],
     windowSeconds: 30,
     advice: {
       below: 'Too much flow: turn this loop’s flow meter down a little.',
@@ -53,6 +64,7 @@ export const SYSTEMS: Record<SystemId, System> = {
   chilledWater: {
     label: 'Chilled water',
     target: [5, 8],
+    usualC: [-15, 35],
     windowSeconds: 60,
     cooling: true,
     advice: {
@@ -63,6 +75,7 @@ export const SYSTEMS: Record<SystemId, System> = {
   airCooling: {
     label: 'Air cooling',
     target: [8.9, 12.2],
+    usualC: [-10, 45],
     windowSeconds: 60,
     cooling: true,
     air: true,
