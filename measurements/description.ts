@@ -1,6 +1,6 @@
 import type { Drawing } from '@/charts/drawing';
 import type { Format } from '@/physics/format';
-import type { Channel, Quantity, Range } from '@/types/quantity';
+import type { Bounds, Channel, Quantity } from '@/types/quantity';
 import type { Tone } from '@/utils/palette';
 
 export interface Status {
@@ -34,7 +34,7 @@ export interface Description {
   /** "15–25 K" */
   target: string | null;
   /** Where the first value lies against its target, in stored units. */
-  gauge?: { quantity: Quantity; value: number; band: Range };
+  gauge?: { quantity: Quantity; value: number; band: Bounds };
   /** Badges such as "Below target". The first is the main one, which lists show if there is no pass or fail. */
   statuses: Status[];
   /** Advice and warnings, each a plain sentence. */

@@ -52,3 +52,6 @@ export interface Span {
 }
 
 export type Range = readonly [low: number, high: number];
+
+/** A range that may be open: a null side has no limit. */
+export type Bounds = [low: number | null, high: number | null];
