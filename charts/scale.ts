@@ -40,6 +40,13 @@ export function timeTicks([from, to]: Range, count: number, timeZone: string): {
   const step = TIME_STEPS.find((candidate) => candidate >= rough) ?? Math.ceil(rough / DAY) * DAY;
   const offset = zoneOffset(from, timeZone);
   const ticks: number[] = [];
-  for (let t = Math.ceil((from + offset) / step) * step - offset; t <= to; t += step) ticks.push(t);
+  // A clock change can move a tick from beyond the end into the span.
+  for (let t = Math.ceil((from + offset) / step) * step - offset; t < to + step; t += step) {
+    // Short steps stay round through a clock change. Longer ones move with the clocks.
+    const offsetThen = step > HOUR ? zoneOffset(t, timeZone) : offset;
+    const tick = t + offset - offsetThen;
+    const skippedByClocks = tick !== t && zoneOffset(tick, timeZone) !== offsetThen;
+    if (tick <= to && !skippedByClocks) ticks.push(tick);
+  }
   return { step, ticks };
 }
