@@ -1,7 +1,7 @@
 import { withMinusSign, type Format } from '@/physics/format';
 import { displayUnit, toShown } from '@/physics/units';
 import type { Bucket, Overview } from '@/types/overview';
-import type { Range } from '@/types/quantity';
+import type { Bounds, Range } from '@/types/quantity';
 import { palette } from '@/utils/palette';
 import { textWidth, type Shape } from './drawing';
 import { linearScale, valueAxis, type Axis, type Scale } from './scale';
@@ -14,15 +14,36 @@ export interface Box {
   bottom: number;
 }
 
+export interface Shade {
+  fill: string;
+  opacity: number;
+}
+
+export const RESULT_SHADE: Shade = { fill: palette.icon, opacity: 0.1 };
+const TARGET_SHADE: Shade = { fill: palette.green, opacity: 0.3 };
+
+/** In pixels. A thinner shade would not be seen. */
+export const MIN_SHADE = 1.5;
 const PIXELS_PER_TICK = 30;
+/** The share of an axis that is kept on each side of a lone limit. */
+const LIMIT_MARGIN = 0.1;
 
 export function tickLabel(tick: number): string {
   return withMinusSign(String(tick));
 }
 
+/** Widens a range to show both sides of a limit. On the plot's edge, the limit would pass for an open side. */
+function aroundLimit([low, high]: Range, limit: number, minSpan: number): Range {
+  const margin = Math.max(minSpan, high - low) * LIMIT_MARGIN;
+  // The margin alone must not take the axis below zero: there is no negative vacuum or humidity.
+  const below = limit > 0 ? Math.max(0, limit - margin) : limit - margin;
+  return [Math.min(low, below), Math.max(high, limit + margin)];
+}
+
 /** In the user's units, so that ticks are round in °F too. */
 export function panelAxis(panel: PanelSpec, overview: Overview, format: Format, height: number): Axis {
-  let [low, high] = panel.band ?? [Infinity, -Infinity];
+  const limits = panel.band?.filter((limit) => limit !== null) ?? [];
+  let [low, high] = [Math.min(...limits), Math.max(...limits)];
   for (const { channel } of panel.lines) {
     for (const bucket of overview.channels[channel] ?? []) {
       low = Math.min(low, bucket[1]);
@@ -32,7 +53,10 @@ export function panelAxis(panel: PanelSpec, overview: Overview, format: Format, 
   if (low > high) [low, high] = [0, 0];
   const shown = (value: number): number => toShown(panel.quantity, value, format.units);
   const minSpan = 20 / 10 ** displayUnit(panel.quantity, format.units).decimals;
-  return valueAxis(shown(low), shown(high), Math.max(2, Math.floor(height / PIXELS_PER_TICK)), minSpan);
+  const drawn: Range = [shown(low), shown(high)];
+  const [limit, otherLimit] = limits.map(shown);
+  const range = limit !== undefined && otherLimit === undefined ? aroundLimit(drawn, limit, minSpan) : drawn;
+  return valueAxis(...range, Math.max(2, Math.floor(height / PIXELS_PER_TICK)), minSpan);
 }
 
 function lineShapes(buckets: Bucket[], style: LineStyle, x: Scale, y: Scale): Shape[] {
@@ -50,10 +74,14 @@ function lineShapes(buckets: Bucket[], style: LineStyle, x: Scale, y: Scale): Sh
   return d ? [{ kind: 'path', d, stroke, width: 2, dash }, ...dots] : [];
 }
 
-interface LegendItem {
+interface LegendEntry {
   text: string;
-  /** Null for the target band. */
-  style: LineStyle | null;
+  colour: string;
+  /** The line or the shading that the text names. */
+  sample: LineStyle | Shade;
+}
+
+interface LegendItem extends LegendEntry {
   x: number;
   row: number;
 }
@@ -66,14 +94,17 @@ interface Legend {
 
 const LEGEND_ROW_HEIGHT = 16;
 
-/** Wraps within `width`. */
-export function layoutLegend(panel: PanelSpec, format: Format, width: number): Legend {
-  const named = panel.lines.map(({ label, style }) => ({
+/** Names a panel's lines and target, and the result's time span if `withResult`. Wraps within `width`. */
+export function layoutLegend(panel: PanelSpec, withResult: boolean, format: Format, width: number): Legend {
+  const entries = panel.lines.map(({ label, style }): LegendEntry => ({
     text: `${label} ${format.unit(panel.quantity)}`.trim(),
-    style,
+    colour: LINE_STYLES[style].text,
+    sample: style,
   }));
+  if (panel.band) entries.push({ text: 'Target', colour: palette.greenText, sample: TARGET_SHADE });
+  if (withResult) entries.push({ text: 'Result', colour: palette.muted, sample: RESULT_SHADE });
   let [x, row] = [0, 0];
-  const items = [...named, ...(panel.band ? [{ text: 'Target', style: null }] : [])].map((item): LegendItem => {
+  const items = entries.map((item): LegendItem => {
     if (x > 0 && x + 22 + textWidth(item.text) > width) [x, row] = [0, row + 1];
     const placed = { ...item, x, row };
     x += 30 + textWidth(item.text);
@@ -82,26 +113,16 @@ export function layoutLegend(panel: PanelSpec, format: Format, width: number): L
   return { items, extraHeight: row * LEGEND_ROW_HEIGHT };
 }
 
-function legendTop({ extraHeight }: Legend, box: Box): number {
-  return box.top - 13 - extraHeight;
+function sampleShape(sample: LegendEntry['sample'], x: number, y: number): Shape {
+  if (typeof sample !== 'string') return { kind: 'rect', x, y: y - 5, width: 17, height: 10, ...sample };
+  const { stroke, dash } = LINE_STYLES[sample];
+  return { kind: 'path', d: `M${x} ${y}h17`, stroke, width: 2, dash };
 }
 
-/** The right end of the legend's first row, on its text baseline. The space to its right is free for a label. */
-export function legendEnd(legend: Legend, box: Box): { x: number; y: number } {
-  const ends = legend.items.filter(({ row }) => row === 0).map(({ x, text }) => x + 30 + textWidth(text));
-  return { x: box.left + Math.max(0, ...ends), y: legendTop(legend, box) + 4 };
-}
-
-function legendShapes(legend: Legend, box: Box): Shape[] {
-  return legend.items.flatMap(({ text, style, x: offset, row }): Shape[] => {
-    const [x, y] = [box.left + offset, legendTop(legend, box) + row * LEGEND_ROW_HEIGHT];
-    const line = style && LINE_STYLES[style];
-    return [
-      line
-        ? { kind: 'path', d: `M${x} ${y}h17`, stroke: line.stroke, width: 2, dash: line.dash }
-        : { kind: 'rect', x, y: y - 5, width: 17, height: 10, fill: palette.green, opacity: 0.3 },
-      { kind: 'text', x: x + 22, y: y + 4, text, fill: line ? line.text : palette.greenText, anchor: 'start' },
-    ];
+function legendShapes({ items, extraHeight }: Legend, box: Box): Shape[] {
+  return items.flatMap(({ text, colour, sample, x: offset, row }): Shape[] => {
+    const [x, y] = [box.left + offset, box.top - 13 - extraHeight + row * LEGEND_ROW_HEIGHT];
+    return [sampleShape(sample, x, y), { kind: 'text', x: x + 22, y: y + 4, text, fill: colour, anchor: 'start' }];
   });
 }
 
@@ -118,9 +139,9 @@ export function panelShapes(
   const shownY = linearScale(axis.domain, [box.bottom, box.top]);
   const y: Scale = (stored) => shownY(toShown(panel.quantity, stored, format.units));
   const width = box.right - box.left;
-  const bandShape = ([low, high]: Range): Shape => {
-    const height = Math.max(1.5, y(low) - y(high));
-    return { kind: 'rect', x: box.left, y: y(high), width, height, fill: palette.green, opacity: 0.3 };
+  const bandShape = ([low, high]: Bounds): Shape => {
+    const [top, bottom] = [high === null ? box.top : y(high), low === null ? box.bottom : y(low)];
+    return { kind: 'rect', x: box.left, y: top, width, height: Math.max(MIN_SHADE, bottom - top), ...TARGET_SHADE };
   };
   return [
     ...legendShapes(legend, box),

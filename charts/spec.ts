@@ -1,4 +1,4 @@
-import type { Channel, Quantity, Range, Span } from '@/types/quantity';
+import type { Bounds, Channel, Quantity, Span } from '@/types/quantity';
 import { palette } from '@/utils/palette';
 
 export type LineStyle = 'flow' | 'return' | 'result' | 'extra';
@@ -14,8 +14,8 @@ export const LINE_STYLES: Record<LineStyle, { stroke: string; text: string; dash
 export interface PanelSpec {
   quantity: Quantity;
   lines: { channel: string; label: string; style: LineStyle }[];
-  /** The target, shaded; in stored units. */
-  band?: Range;
+  /** The target, shaded; in stored units. An open side is shaded to the plot's edge. */
+  band?: Bounds;
 }
 
 /** Panels are stacked over one time axis. */
@@ -26,6 +26,6 @@ export interface ChartSpec {
 }
 
 /** A chart panel with one line. */
-export function panelOf({ key, label, quantity }: Channel, style: LineStyle, band?: Range): PanelSpec {
+export function panelOf({ key, label, quantity }: Channel, style: LineStyle, band?: Bounds): PanelSpec {
   return { quantity, lines: [{ channel: key, label, style }], band };
 }

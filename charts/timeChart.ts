@@ -3,8 +3,17 @@ import type { Overview } from '@/types/overview';
 import type { Frame, Range, Span } from '@/types/quantity';
 import { palette } from '@/utils/palette';
 import { clockSeconds, clockTime, DAY, MINUTE, SECOND, shortDate } from '@/utils/time';
-import { textWidth, type Drawing, type Shape } from './drawing';
-import { layoutLegend, legendEnd, panelAxis, panelShapes, tickLabel, type Box } from './panel';
+import { textWidth, type Drawing, type RectShape, type Shape } from './drawing';
+import {
+  layoutLegend,
+  MIN_SHADE,
+  panelAxis,
+  panelShapes,
+  RESULT_SHADE,
+  tickLabel,
+  type Box,
+  type Shade,
+} from './panel';
 import { linearScale, timeTicks, type Scale } from './scale';
 import type { ChartSpec } from './spec';
 
@@ -20,7 +29,10 @@ interface TimeChartInput {
 }
 
 export interface TimeChart extends Drawing {
+  /** Encloses all the panels' plots. */
   plot: Box;
+  /** Each panel's own plot. Legends lie between them, so whatever marks a time is drawn in each apart. */
+  plots: Box[];
   span: Range;
 }
 
@@ -28,7 +40,8 @@ const LEGEND_HEIGHT = 30;
 const TIME_AXIS_HEIGHT = 24;
 const VALUE_AXIS_ROOM = 50;
 const MIN_SPAN = 30 * SECOND;
-const MIN_SHADE = 1.5;
+const GAP_SHADE: Shade = { fill: palette.amberText, opacity: 0.1 };
+const GAP_LABEL = 'Gap';
 const HOLD_RADIUS = 9;
 const HOLD_SPACING = 3;
 const HOLD_ROW_HEIGHT = 22;
@@ -48,33 +61,19 @@ function timeAxisShapes(span: Range, plot: Box, x: Scale, timeZone: string): Sha
     ]);
 }
 
-/**
- * Shades a time span, and labels it if it is wide enough.
- * The label goes right of `clear` (the free end of a legend row) if it fits there, else at the bottom of the plot.
- */
-function spanShapes(
-  { from, to }: Span,
-  name: string,
-  fill: string,
-  plot: Box,
-  x: Scale,
-  clear?: { x: number; y: number },
-): Shape[] {
-  const left = Math.max(plot.left, x(from));
-  const width = Math.max(MIN_SHADE, Math.min(plot.right, x(to)) - left);
-  const shade: Shape = {
-    kind: 'rect',
-    x: left,
-    y: plot.top,
-    width,
-    height: plot.bottom - plot.top,
-    fill,
-    opacity: 0.1,
-  };
-  if (width < textWidth(name) + 2) return [shade];
-  const middle = left + width / 2;
-  const y = clear && middle - textWidth(name) / 2 >= clear.x ? clear.y : plot.bottom - 5;
-  return [shade, { kind: 'text', x: middle, y, text: name, fill: palette.muted, anchor: 'middle' }];
+function shadeShape({ from, to }: Span, shade: Shade, { left, right, top, bottom }: Box, x: Scale): RectShape {
+  const start = Math.max(left, x(from));
+  const width = Math.max(MIN_SHADE, Math.min(right, x(to)) - start);
+  return { kind: 'rect', x: start, y: top, width, height: bottom - top, ...shade };
+}
+
+/** Shades a gap in each plot, and names it at the foot of the lowest if it is wide enough. */
+function gapShapes(gap: Span, plots: Box[], x: Scale): Shape[] {
+  const shades = plots.map((plot) => shadeShape(gap, GAP_SHADE, plot, x));
+  const lowest = shades.at(-1);
+  if (!lowest || lowest.width < textWidth(GAP_LABEL) + 2) return shades;
+  const foot = { x: lowest.x + lowest.width / 2, y: lowest.y + lowest.height - 5 };
+  return [...shades, { kind: 'text', ...foot, text: GAP_LABEL, fill: palette.muted, anchor: 'middle' }];
 }
 
 /** Merges gaps whose shading would touch, so that a flaky connection cannot flood the chart with shapes. */
@@ -89,7 +88,7 @@ function visibleGaps(gaps: Span[], x: Scale): Span[] {
 }
 
 /** Draws each hold as a numbered vertical line, or as just a tick if its number would overlap the previous one. */
-function holdShapes(holds: Frame[], plot: Box, x: Scale): Shape[] {
+function holdShapes(holds: Frame[], plot: Box, plots: Box[], x: Scale): Shape[] {
   const shapes: Shape[] = [];
   const y = plot.top - HOLD_TICK - HOLD_RADIUS;
   let taken = -Infinity;
@@ -99,8 +98,9 @@ function holdShapes(holds: Frame[], plot: Box, x: Scale): Shape[] {
     shapes.push({ kind: 'path', d: `M${at} ${plot.top}v${-HOLD_TICK}`, stroke: palette.icon, width: 1 });
     if (at - radius < taken) continue;
     taken = at + radius + HOLD_SPACING;
+    const d = plots.map(({ top, bottom }) => `M${at} ${top}V${bottom}`).join('');
     shapes.push(
-      { kind: 'path', d: `M${at} ${plot.top}V${plot.bottom}`, stroke: palette.icon, width: 1, dash: '2 3' },
+      { kind: 'path', d, stroke: palette.icon, width: 1, dash: '2 3' },
       { kind: 'dot', x: at, y, radius, fill: palette.white, stroke: palette.icon },
       { kind: 'text', x: at, y: y + 4, text, fill: palette.ink, anchor: 'middle' },
     );
@@ -120,7 +120,8 @@ export function layoutTimeChart({
   height,
 }: TimeChartInput): TimeChart {
   const legends = spec.panels.map((panel, index) => {
-    const { items, extraHeight } = layoutLegend(panel, format, width - VALUE_AXIS_ROOM);
+    const withResult = spec.window !== undefined && index === spec.panels.length - 1;
+    const { items, extraHeight } = layoutLegend(panel, withResult, format, width - VALUE_AXIS_ROOM);
     const holdRow = index === 0 && holds.length > 0 ? HOLD_ROW_HEIGHT : 0;
     return { panel, legend: { items, extraHeight: extraHeight + holdRow } };
   });
@@ -141,24 +142,23 @@ export function layoutTimeChart({
   };
   const span: Range = [overview.from, Math.max(overview.to, overview.from + MIN_SPAN, gaps.at(-1)?.to ?? 0)];
   const x = linearScale(span, [plot.left, plot.right]);
-  const lowest = panels.at(-1);
-  const clear = lowest && legendEnd(lowest.legend, { ...plot, top: lowest.top });
+  const plots = panels.map((panel): Box => ({ ...plot, top: panel.top, bottom: panel.bottom }));
+  const { window } = spec;
 
   return {
     width,
     height,
     plot,
+    plots,
     span,
     label: `Chart of ${spec.panels.flatMap((panel) => panel.lines.map((line) => line.label)).join(', ')} over time`,
     shapes: [
-      ...(spec.window ? spanShapes(spec.window, 'Result', palette.icon, plot, x, clear) : []),
-      ...visibleGaps(gaps, x).flatMap((gap) =>
-        gap.to > gap.from ? spanShapes(gap, 'Gap', palette.amberText, plot, x) : [],
-      ),
+      ...(window ? plots.map((box) => shadeShape(window, RESULT_SHADE, box, x)) : []),
+      ...visibleGaps(gaps, x).flatMap((gap) => (gap.to > gap.from ? gapShapes(gap, plots, x) : [])),
       ...panels.flatMap(({ panel, legend, axis, ...rows }) =>
         panelShapes(panel, legend, axis, overview, format, { ...plot, ...rows }, x),
       ),
-      ...holdShapes(holds, plot, x),
+      ...holdShapes(holds, plot, plots, x),
       ...timeAxisShapes(span, plot, x, timeZone),
     ],
   };

@@ -20,7 +20,7 @@ const GLIDE_MS = 60;
 type Props = { chart: TimeChart; measurement: Measurement; overview: Overview; children: ReactNode };
 
 /** Shows the stored values under the finger. A drag up or down still scrolls the screen. */
-export function ChartCursor({ chart: { plot, span }, measurement, overview, children }: Props): ReactElement {
+export function ChartCursor({ chart: { plot, plots, span }, measurement, overview, children }: Props): ReactElement {
   const format = useFormat();
   const [t, setT] = useState<number | null>(null);
   const under = useStored(['valuesAt', measurement.id, t], async ({ db }) =>
@@ -59,7 +59,11 @@ export function ChartCursor({ chart: { plot, span }, measurement, overview, chil
         <View collapsable={false}>
           {children}
           {t !== null && (
-            <Animated.View style={[styles.line, { top: plot.top, height: plot.bottom - plot.top }, follow]} />
+            <Animated.View style={[styles.cursor, follow]}>
+              {plots.map(({ top, bottom }) => (
+                <View key={top} style={[styles.line, { top, height: bottom - top }]} />
+              ))}
+            </Animated.View>
           )}
         </View>
       </GestureDetector>
@@ -68,5 +72,6 @@ export function ChartCursor({ chart: { plot, span }, measurement, overview, chil
 }
 
 const styles = StyleSheet.create({
-  line: { position: 'absolute', left: -1, width: 2, backgroundColor: colors.ink, pointerEvents: 'none' },
+  cursor: { position: 'absolute', top: 0, bottom: 0, left: -1, width: 2, pointerEvents: 'none' },
+  line: { position: 'absolute', width: '100%', backgroundColor: colors.ink },
 });

@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View, type DimensionValue } from 'react-native';
+import { StyleSheet, View } from 'react-native';
+import { layoutGauge } from '@/charts/gauge';
 import { AppText } from '@/components/ui/AppText';
 import { colors, radius } from '@/components/ui/theme';
 import { useFormat } from '@/hooks/useFormat';
@@ -8,18 +9,21 @@ import type { Description } from '@/measurements/description';
 const DOT = 20;
 const LABEL_WIDTH = 56;
 
-/** The target band fills the middle quarter of the bar. A value off the scale is drawn at the nearer end. */
-export function TargetBar({ quantity, value, band: [low, high] }: NonNullable<Description['gauge']>): ReactElement {
+export function TargetBar({ quantity, value, band }: NonNullable<Description['gauge']>): ReactElement {
   const format = useFormat();
-  const at = (point: number): DimensionValue =>
-    `${Math.min(97, Math.max(3, 50 + ((point - (low + high) / 2) / (high - low || 1)) * 25))}%`;
+  const {
+    dot,
+    band: [from, to],
+    marks,
+  } = layoutGauge(value, band);
   return (
     <View aria-hidden style={styles.bar}>
-      <View style={styles.track} />
-      <View style={styles.band} />
-      <View style={[styles.dot, { left: at(value) }]} />
-      {[...new Set([low, high])].map((limit) => (
-        <AppText key={limit} variant="caption" maxFontSizeMultiplier={1.2} style={[styles.label, { left: at(limit) }]}>
+      <View style={styles.track}>
+        <View style={[styles.band, { left: `${from}%`, width: `${to - from}%` }]} />
+      </View>
+      <View style={[styles.dot, { left: `${dot}%` }]} />
+      {marks.map(({ limit, at }) => (
+        <AppText key={limit} variant="caption" maxFontSizeMultiplier={1.2} style={[styles.label, { left: `${at}%` }]}>
           {format.short(quantity, limit)}
         </AppText>
       ))}
@@ -29,8 +33,8 @@ export function TargetBar({ quantity, value, band: [low, high] }: NonNullable<De
 
 const styles = StyleSheet.create({
   bar: { height: 38 },
-  track: { marginTop: 5, height: 10, borderRadius: radius.pill, backgroundColor: colors.line },
-  band: { position: 'absolute', top: 5, left: '37.5%', width: '25%', height: 10, backgroundColor: colors.green },
+  track: { marginTop: 5, height: 10, borderRadius: radius.pill, overflow: 'hidden', backgroundColor: colors.line },
+  band: { position: 'absolute', top: 0, bottom: 0, minWidth: 2, backgroundColor: colors.green },
   dot: {
     position: 'absolute',
     width: DOT,

@@ -82,11 +82,9 @@ export async function readHistory(db: Reader, loggerId: string, period: Span, no
 export function historyChart(overview: Overview, points: PointLimits[]): ChartSpec {
   return {
     panels: LOGGER_CHANNELS.flatMap(({ key, label, quantity }) => {
-      const line = overview.channels[key];
-      if (!line) return [];
+      if (!overview.channels[key]) return [];
       const limits = points.filter((point) => point.quantity === quantity);
-      const extremes = line.flatMap(([, low, , high]) => [low, high]);
-      return [{ quantity, lines: [{ channel: key, label, style: 'result' }], band: allowedBand(limits, extremes) }];
+      return [{ quantity, lines: [{ channel: key, label, style: 'result' }], band: allowedBand(limits) }];
     }),
   };
 }

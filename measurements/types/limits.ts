@@ -1,6 +1,6 @@
 import { positionIn, type Position } from '@/physics/units';
 import type { Verdict } from '@/types/entities';
-import type { Quantity, Range } from '@/types/quantity';
+import type { Bounds, Quantity } from '@/types/quantity';
 import type { Field } from '../definition';
 import type { Status } from '../description';
 
@@ -19,18 +19,13 @@ export function hasLimits({ limitLow, limitHigh }: Limits): boolean {
   return limitLow !== null || limitHigh !== null;
 }
 
-/** The range that satisfies all the limits, for a chart to shade. An open side extends to the drawn values. */
-export function allowedBand(limits: Limits[], drawn: number[]): Range | undefined {
+/** The range that satisfies all the limits, for a chart to shade. */
+export function allowedBand(limits: Limits[]): Bounds | undefined {
   if (!limits.some(hasLimits)) return undefined;
   const low = Math.max(...limits.map(({ limitLow }) => limitLow ?? -Infinity));
   const high = Math.min(...limits.map(({ limitHigh }) => limitHigh ?? Infinity));
   if (low > high) return undefined;
-  // If every value breaks the only limit, still shade a strip on its allowed side, so that the limit is visible.
-  const around = (limit: number): number[] => [limit, ...drawn, ...drawn.map((value) => limit - (value - limit) / 4)];
-  return [
-    Number.isFinite(low) ? low : Math.min(...around(high)),
-    Number.isFinite(high) ? high : Math.max(...around(low)),
-  ];
+  return [Number.isFinite(low) ? low : null, Number.isFinite(high) ? high : null];
 }
 
 export function limitFields(quantity: Quantity, hint: string): Field[] {

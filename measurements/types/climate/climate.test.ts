@@ -21,8 +21,8 @@ function logged(readings, limits = {}) {
 
 test.each([
   [{ limitLow: 45, limitHigh: 60 }, [45, 60]],
-  [{ limitHigh: 60 }, [40, 60]],
-  [{ limitLow: 45 }, [45, 70]],
+  [{ limitHigh: 60 }, [null, 60]],
+  [{ limitLow: 45 }, [45, null]],
   [{}, undefined],
 ])('humidity limits of %j shade %j, and only their own panel', (limits, band) => {
   const { chart } = logged(

@@ -33,8 +33,7 @@ export const climate: Definition<ClimateParams, ClimateResult> = {
       if (quantity === DEW_POINT.quantity && spreads[DEW_POINT.key]) {
         lines.push({ channel: DEW_POINT.key, label: DEW_POINT.label, style: 'return' });
       }
-      const extremes = lines.flatMap(({ channel }) => spreads[channel] ?? []).flatMap(({ min, max }) => [min, max]);
-      return { quantity, lines, band: quantity === params.quantity ? allowedBand([params], extremes) : undefined };
+      return { quantity, lines, band: quantity === params.quantity ? allowedBand([params]) : undefined };
     }),
   }),
 };

@@ -77,5 +77,5 @@ export const vacuum: Definition<VacuumParams, VacuumResult> = {
   milestone: (result, params) => Number(reached(result, params)),
   describe,
   parts: (result) => (result ? resultRow(DIFFERENTIAL, result.startMicron - result.micron, result.t) : []),
-  chart: (_result, { targetMicron }) => ({ panels: [panelOf(VACUUM, 'result', [0, targetMicron])] }),
+  chart: (_result, { targetMicron }) => ({ panels: [panelOf(VACUUM, 'result', [null, targetMicron])] }),
 };

@@ -50,7 +50,7 @@ export const thermography: Definition<ThermographyParams, Values> = {
           },
           {
             quantity: 'humidity',
-            band: [0, MOULD_FROM.warning],
+            band: [null, MOULD_FROM.warning],
             lines: [
               { channel: SURFACE_HUMIDITY.key, label: 'At the surface', style: 'result' },
               { channel: HUMIDITY.key, label: 'Air', style: 'extra' },

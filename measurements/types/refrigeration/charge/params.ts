@@ -1,6 +1,6 @@
 import { CHANNELS } from '@/instruments/channels';
 import type { Field, Place, Role } from '@/measurements/definition';
-import type { Channel, Range } from '@/types/quantity';
+import type { Bounds, Channel } from '@/types/quantity';
 import { HIGH_SIDE, LOW_SIDE, type Side } from '../sides';
 import { AMBIENT_FIELD, initialCircuit, REFRIGERANT_FIELD, type CircuitParams } from '../siteParams';
 
@@ -22,7 +22,7 @@ export function sideOf({ mode }: ChargeParams): Side | null {
   return { weight: null, superheat: LOW_SIDE, subcooling: HIGH_SIDE }[mode];
 }
 
-export function targetBand(params: ChargeParams): Range {
+export function targetBand(params: ChargeParams): Bounds {
   const [target, tolerance] = sideOf(params) ? [params.targetK, TOLERANCE_K] : [params.targetG, TOLERANCE_G];
   return [Number(target) - tolerance, Number(target) + tolerance];
 }

@@ -27,7 +27,7 @@ export const leak: Definition<LeakParams, LeakResult> = {
     if (compensate) return { panels: [panelOf(PRESSURE, 'result'), panelOf(TEMPERATURE, 'flow')] };
     const startBar = result?.start.bar;
     return {
-      panels: [panelOf(PRESSURE, 'result', startBar === undefined ? undefined : [startBar - limitBar, startBar])],
+      panels: [panelOf(PRESSURE, 'result', startBar === undefined ? undefined : [startBar - limitBar, null])],
     };
   },
 };
