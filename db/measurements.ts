@@ -44,6 +44,12 @@ export interface MeasurementFilter {
   after?: string;
   /** False leaves out conflict copies. */
   copies?: false;
+  /** False leaves out the captures of balancing rounds. */
+  captures?: false;
+  /** False leaves out cancelled runs. */
+  cancelled?: false;
+  /** False leaves out runs that were cut short, unless the user picked a reading from them that has a verdict. */
+  cutShort?: false;
 }
 
 const CONDITIONS: Record<keyof MeasurementFilter, string> = {
@@ -56,6 +62,9 @@ const CONDITIONS: Record<keyof MeasurementFilter, string> = {
   to: 'm.startedAt < ?',
   after: '(m.startedAt, m.rowid) < (SELECT startedAt, rowid FROM measurements WHERE id = ?)',
   copies: '(m.conflictOf IS NOT NULL) = ?',
+  captures: '(m.roundId IS NOT NULL) = ?',
+  cancelled: `(m.endReason = 'cancelled') = ?`,
+  cutShort: `(m.endReason NOT IN ('stopped', 'finished') AND m.verdict = 'none') = ?`,
 };
 
 const NEWEST_FIRST = 'ORDER BY m.startedAt DESC, m.rowid DESC';
@@ -170,6 +179,25 @@ export async function clearParts(
   for (const table of tables) await tx.run(`DELETE FROM ${table} WHERE measurementId = ?`, [id]);
 }
 
+/** The newest measurement of a type, even a running or a cancelled one. */
+export async function getLastStarted(db: Reader, type: MeasurementType): Promise<Measurement | null> {
+  const clause = 'WHERE type = ? AND conflictOf IS NULL ORDER BY startedAt DESC, rowid DESC LIMIT 1';
+  return (await measurements.select(db, clause, [type]))[0] ?? null;
+}
+
+/**
+ * The newest ended measurement whose settings the user meant.
+ * A run is often cancelled because its settings were wrong, and a round chooses its captures' settings itself.
+ */
+export async function getLastSetUp(db: Reader, filter: MeasurementFilter): Promise<Measurement | null> {
+  return (await listMeasurements(db, { ...filter, copies: false, captures: false, cancelled: false }, 1))[0] ?? null;
+}
+
+/** The newest measurement that has a result to compare with. */
+export async function getLastResult(db: Reader, filter: MeasurementFilter): Promise<PlacedMeasurement | null> {
+  return (await listMeasurements(db, { ...filter, copies: false, cutShort: false }, 1))[0] ?? null;
+}
+
 /** The previous result at this point, then the last result of each earlier visit, newest first. */
 export async function listEarlierVisits(
   db: Reader,
@@ -177,7 +205,7 @@ export async function listEarlierVisits(
 ): Promise<PlacedMeasurement[]> {
   const visits: PlacedMeasurement[] = [];
   for (let to = startedAt; pointId !== null && visits.length < VISITS;) {
-    const [last] = await listMeasurements(db, { pointId, types: [type], to, copies: false }, 1);
+    const last = await getLastResult(db, { pointId, types: [type], to });
     if (!last) break;
     visits.push(last);
     to = last.startedAt - VISIT_LENGTH;

@@ -5,6 +5,7 @@ import { saveOverview } from '@/db/overviews';
 import type { EndReason, Measurement } from '@/types/entities';
 import { definitionOf } from '../registry';
 import { withoutBlanks } from '../setup/draft';
+import { rememberParams } from '../setup/lastUsed';
 import type { Analysis } from './analysis';
 import { reanalyse } from './reanalyse';
 
@@ -40,6 +41,7 @@ export async function closeInterruptedRuns({ db }: Context): Promise<void> {
     db.write(async (tx) => {
       const { measurement, analysis } = await reanalyse(tx, unfinished);
       await saveEnding(tx, measurement, analysis, 'interrupted', analysis.last()?.t ?? measurement.startedAt);
+      await rememberParams(tx, measurement);
     }),
   );
   // A run that fails to close must not block the others.

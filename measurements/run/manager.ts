@@ -6,7 +6,6 @@ import type { Readings } from '@/types/live';
 import type { Values } from '@/types/quantity';
 import { createEmitter } from '@/utils/emitter';
 import { measurementFrom, withoutBlanks, type Draft } from '../setup/draft';
-import { rememberParams } from '../setup/lastUsed';
 import { Run } from './run';
 import type { RunView } from './view';
 
@@ -27,6 +26,8 @@ export interface RunManager {
   start(draft: RunDraft): Promise<string>;
   /** Undefined once it has ended. */
   get(id: string): Run | undefined;
+  /** The runs that have not ended. */
+  all(): Run[];
   onChange(listener: (view: RunView) => void): Stop;
   onEnd(listener: (ended: RunEnded) => void): Stop;
 }
@@ -39,10 +40,7 @@ export function createRunManager(context: Context, readings: Readings): RunManag
   async function start({ typed, ...draft }: RunDraft): Promise<string> {
     const measurement = await measurementFrom(context, { ...draft, sources: withoutBlanks(draft, typed, 'start') });
     const { id } = measurement;
-    await context.db.write(async (tx) => {
-      await measurements.save(tx, measurement);
-      await rememberParams(tx, measurement);
-    });
+    await context.db.write((tx) => measurements.save(tx, measurement));
     const run = new Run(context, readings, measurement, {
       changed: changes.emit,
       ended(reason) {
@@ -55,5 +53,5 @@ export function createRunManager(context: Context, readings: Readings): RunManag
     return id;
   }
 
-  return { start, get: (id) => runs.get(id), onChange: changes.on, onEnd: endings.on };
+  return { start, get: (id) => runs.get(id), all: () => [...runs.values()], onChange: changes.on, onEnd: endings.on };
 }

@@ -10,7 +10,7 @@ import { createQueue } from '@/utils/queue';
 import { SECOND } from '@/utils/time';
 import { definitionOf } from '../registry';
 import { isAllTyped, typedKeys } from '../roles';
-import { rememberAmended } from '../setup/lastUsed';
+import { rememberParams } from '../setup/lastUsed';
 import { createAnalysis, type Analysis } from './analysis';
 import { createRunClock } from './clock';
 import { runFields, saveEnding } from './ending';
@@ -66,6 +66,10 @@ export class Run {
     return this.step(() => this.sample(this.measurement.startedAt, { ...this.readRoles().read, ...typed }));
   }
 
+  current(): Measurement {
+    return this.measurement;
+  }
+
   pause(): Promise<void> {
     return this.step(() => this.enter('paused', this.now()));
   }
@@ -111,7 +115,6 @@ export class Run {
       const reanalysed = await this.store.write(this.measurement, async (tx) => {
         const { measurement, analysis } = await reanalyse(tx, this.measurement, amendment);
         await measurements.update(tx, measurement.id, runFields(measurement));
-        await rememberAmended(tx, measurement.id, amendment);
         return { measurement, analysis };
       });
       this.measurement = reanalysed.measurement;
@@ -266,7 +269,10 @@ export class Run {
   private async end(reason: EndReason): Promise<void> {
     const endedAt = Math.max(this.now(), this.analysis.last()?.t ?? 0);
     const ended = { ...this.measurement, gaps: this.gapsUntil(endedAt) };
-    await this.store.write(this.measurement, (tx) => saveEnding(tx, ended, this.analysis, reason, endedAt));
+    await this.store.write(this.measurement, async (tx) => {
+      await saveEnding(tx, ended, this.analysis, reason, endedAt);
+      await rememberParams(tx, ended);
+    });
     this.status = 'ended';
     this.stopTimer?.();
     this.stopListening?.();

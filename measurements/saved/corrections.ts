@@ -1,6 +1,5 @@
 import type { Database, Transaction } from '@/db/database';
 import { measurements } from '@/db/measurements';
-import { points } from '@/db/points';
 import { sites } from '@/db/sites';
 import type { Measurement } from '@/types/entities';
 import { UserError } from '@/utils/errors';
@@ -8,7 +7,7 @@ import type { Alternative } from '../definition';
 import { definitionOf } from '../registry';
 import { saveEnding } from '../run/ending';
 import { reanalyse, type Amendment } from '../run/reanalyse';
-import { rememberAmended, rememberParams, type PlaceIds } from '../setup/lastUsed';
+import { rememberCorrection, rememberIfNew, type PlaceIds } from '../setup/lastUsed';
 
 function alternativesOf(measurement: Measurement): Alternative<unknown>[] {
   return definitionOf(measurement.type).alternatives?.(measurement.result, measurement) ?? [];
@@ -48,19 +47,10 @@ async function amend(tx: Transaction, id: string, amendment: Amendment): Promise
 /** Applies the user's correction to a saved measurement and judges it again. A picked alternative stays picked. */
 export function amendSaved(db: Database, id: string, amendment: Amendment): Promise<void> {
   return db.write(async (tx) => {
+    const before = await measurements.get(tx, id);
     await amend(tx, id, amendment);
-    await rememberAmended(tx, id, amendment);
+    if (before) await rememberCorrection(tx, before);
   });
-}
-
-/**
- * Sets the site and point of an existing measurement.
- * Its parameters were chosen without the point's settings, so they are remembered only if the point has none.
- */
-export async function placeMeasurement(tx: Transaction, measurement: Measurement, place: PlaceIds): Promise<void> {
-  await measurements.update(tx, measurement.id, place);
-  const point = await points.get(tx, place.pointId);
-  if (!point?.lastParams[measurement.type]) await rememberParams(tx, { ...measurement, ...place });
 }
 
 /** Sets a saved measurement's site and point, and recomputes what depends on the site, such as ambient pressure. */
@@ -69,8 +59,10 @@ export function placeSaved(db: Database, measurement: Measurement, place: PlaceI
   const { atSite } = definitionOf(type);
   return db.write(async (tx) => {
     if (roundId !== null && place.siteId !== siteId) throw new UserError('A capture stays at the site of its round.');
-    await placeMeasurement(tx, measurement, place);
-    if (!atSite || place.siteId === siteId) return;
-    await amend(tx, id, { params: atSite(params, await sites.get(tx, place.siteId)) });
+    await measurements.update(tx, id, place);
+    if (atSite && place.siteId !== siteId) {
+      await amend(tx, id, { params: atSite(params, await sites.get(tx, place.siteId)) });
+    }
+    await rememberIfNew(tx, measurement);
   });
 }

@@ -15,7 +15,7 @@ async function siteWithPoint() {
   await rig.db.write((tx) => addPoint(tx, { id: 'p', siteId: 's', name: 'Plant room' }));
   async function measure(draft) {
     const started = await rig.start(draft);
-    await rig.seconds(61);
+    await rig.seconds(130);
     await started.stop();
     return started;
   }
@@ -31,7 +31,9 @@ test('a new point learns from the reading that it is given, and from changes to 
   expect([await remembered(), await offerFor(quick)]).toEqual([HEAT_PUMP, null]);
   await amendSaved(db, quick.id, { params: { ...HEAT_PUMP, targetLow: 3 } });
   expect((await remembered()).targetLow).toBe(3);
-  await (await start(PLACE)).run.amend({ params: { ...HEAT_PUMP, targetLow: 2 } });
+  const { run, stop } = await start(PLACE);
+  await run.amend({ params: { ...HEAT_PUMP, targetLow: 2 } });
+  await stop();
   expect((await remembered()).targetLow).toBe(2);
 });
 

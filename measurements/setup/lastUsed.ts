@@ -1,36 +1,63 @@
 import type { Reader, Transaction } from '@/db/database';
-import { measurements } from '@/db/measurements';
+import { getLastResult, getLastSetUp, getLastStarted, measurements } from '@/db/measurements';
 import { points } from '@/db/points';
 import { sites } from '@/db/sites';
-import type { Format } from '@/physics/format';
-import type { Measurement, MeasurementType, Params, Sources } from '@/types/entities';
+import { createFormat, type Format } from '@/physics/format';
+import { METRIC } from '@/physics/units';
+import type { Measurement, MeasurementType, Params, PlacedMeasurement, Sources } from '@/types/entities';
 import type { Units } from '@/types/quantity';
 import type { PointSettings } from '../definition';
 import { definitionOf } from '../registry';
-import type { Amendment } from '../run/reanalyse';
 
 export type PlaceIds = Pick<Measurement, 'siteId' | 'pointId'>;
 
 /**
- * Saves the parameters as the point's last used, unless the point has a later measurement of this type.
- * Skipped in a round, whose target must not become the radiator's own.
+ * Gives a stored measurement's point the parameters that `choose` returns, unless a later one was set up there.
+ * The measurements that `getLastSetUp` leaves out give it nothing.
  */
-export async function rememberParams(tx: Transaction, measurement: Measurement): Promise<void> {
-  const { pointId, type, params, startedAt, roundId } = measurement;
+async function remember(
+  tx: Transaction,
+  id: string,
+  choose: (measured: Params, own: Params | undefined) => Params,
+): Promise<void> {
+  const measurement = await measurements.get(tx, id);
+  if (!measurement) return;
+  const { type, pointId, startedAt, roundId, conflictOf, endReason } = measurement;
   const point = await points.get(tx, pointId);
-  if (!point || roundId !== null || measurement.conflictOf) return;
-  const later = await measurements.select(
-    tx,
-    'WHERE pointId = ? AND type = ? AND startedAt > ? AND conflictOf IS NULL LIMIT 1',
-    [pointId, type, startedAt],
-  );
-  if (later.length === 0) await points.update(tx, point.id, { lastParams: { ...point.lastParams, [type]: params } });
+  if (!point || roundId !== null || conflictOf || endReason === 'cancelled') return;
+  if (await getLastSetUp(tx, { pointId: point.id, types: [type], from: startedAt + 1 })) return;
+  const own = point.lastParams[type];
+  const params = choose(measurement.params, own);
+  if (params !== own) await points.update(tx, point.id, { lastParams: { ...point.lastParams, [type]: params } });
 }
 
-/** Call once the amended parameters are stored. A swap of probes changes no setting of the point, so it is skipped. */
-export async function rememberAmended(tx: Transaction, id: string, { swap }: Amendment): Promise<void> {
-  const measurement = await measurements.get(tx, id);
-  if (measurement && !swap) await rememberParams(tx, measurement);
+/** Makes a measurement's parameters its point's own. Call when it ends, since until then it may be cancelled. */
+export function rememberParams(tx: Transaction, { id }: Measurement): Promise<void> {
+  return remember(tx, id, (measured) => measured);
+}
+
+/** For a measurement that was set up without its point: the point takes the parameters only if it has none. */
+export function rememberIfNew(tx: Transaction, { id }: Measurement): Promise<void> {
+  return remember(tx, id, (measured, own) => own ?? measured);
+}
+
+/**
+ * Passes what a stored correction changed on to the point, if the measurement had the point's settings `before` it.
+ * A change to other settings, such as another system's target, says nothing about the point.
+ */
+export function rememberCorrection(tx: Transaction, { id, type, params: before }: Measurement): Promise<void> {
+  return remember(tx, id, (after, own) => {
+    if (!own) return after;
+    const changes = Object.entries(after).filter(([key, to]) => JSON.stringify(to) !== JSON.stringify(before[key]));
+    return changes.length > 0 && sameSettings(type, own, before) ? { ...own, ...Object.fromEntries(changes) } : own;
+  });
+}
+
+function sameSettings(type: MeasurementType, first: Params, second: Params): boolean {
+  const { pointSettings, fields } = definitionOf(type);
+  if (!pointSettings) return fields(first).every(({ key }) => first[key] === second[key]);
+  const format = createFormat(METRIC);
+  return pointSettings(first, format).text === pointSettings(second, format).text;
 }
 
 export interface StartingValues {
@@ -39,24 +66,36 @@ export interface StartingValues {
   lastSources: Sources;
 }
 
-/** What a new measurement at this place starts from. */
+/** The parameters last used at the site, or else anywhere. */
+async function lastParamsNear(db: Reader, type: MeasurementType, siteId: string | null): Promise<Params | null> {
+  const atSite = siteId === null ? null : await getLastSetUp(db, { siteId, types: [type] });
+  return (atSite ?? (await getLastSetUp(db, { types: [type] })))?.params ?? null;
+}
+
+/** What a new measurement at this place starts from. Settings belong to the place, and instruments to the user. */
 export async function startingValues(
   db: Reader,
   type: MeasurementType,
   place: PlaceIds,
   units?: Units,
 ): Promise<StartingValues> {
-  const [last] = await measurements.select(
-    db,
-    'WHERE type = ? AND conflictOf IS NULL ORDER BY startedAt DESC LIMIT 1',
-    [type],
-  );
   const site = await sites.get(db, place.siteId);
   const point = await points.get(db, place.pointId);
+  const last = point?.lastParams[type] ?? (await lastParamsNear(db, type, place.siteId));
   return {
-    params: definitionOf(type).initialParams({ site, point, units }, point?.lastParams[type] ?? last?.params ?? null),
-    lastSources: last?.sources ?? {},
+    params: definitionOf(type).initialParams({ site, point, units }, last),
+    lastSources: (await getLastStarted(db, type))?.sources ?? {},
   };
+}
+
+/** The last result at the point. With only a site, the site's last, where a round's many captures do not count. */
+export async function lastResultAt(
+  db: Reader,
+  type: MeasurementType,
+  { siteId, pointId }: PlaceIds,
+): Promise<PlacedMeasurement | null> {
+  if (pointId !== null) return getLastResult(db, { pointId, types: [type] });
+  return siteId === null ? null : getLastResult(db, { siteId, types: [type], captures: false });
 }
 
 export type Configured = Pick<Measurement, 'type' | 'params'>;
