@@ -94,3 +94,19 @@ test('a round suggests matching for a small difference, and goes on corrected', 
   await press(page, 'Resume');
   await expect(headline(page)).toContainText('0.0 K');
 });
+
+test('matching from the Instruments tab pauses a run on those probes and corrects it', async ({ page }) => {
+  await withClampsAt(page, 50.6, 50);
+  await startWithFlowOn(page, FLOW_CLAMP);
+  await press(page, 'Back');
+  await openTab(page, 'Instruments');
+  await compare(page);
+  await expect(shown(page, 'The measurement is paused')).toBeVisible();
+  await press(page, 'Save offset');
+  await expect(shown(page, /Put the clamps back/)).toBeVisible();
+  await press(page, 'Done');
+  await openTab(page, 'Home');
+  await card(page, 'Demo data').click();
+  await press(page, 'Resume');
+  await expect(headline(page)).toContainText('0.0 K');
+});

@@ -1,13 +1,11 @@
-import { useEffect, useState, type ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { Card } from '@/components/ui/Card';
 import { EmptyState } from '@/components/ui/EmptyState';
 import { Screen } from '@/components/ui/Screen';
 import { Select } from '@/components/ui/Select';
-import { showError } from '@/components/ui/toast';
 import { useConnectedInstruments } from '@/hooks/useLive';
-import { useServices } from '@/hooks/useServices';
 import { sourceKey } from '@/measurements/setup/sourceOptions';
-import { applyMatching, matchableProbes, pairOf, type ProbePair } from '@/measurements/types/deltaT/matching';
+import { matchableProbes, pairOf, type ProbePair } from '@/measurements/types/deltaT/matching';
 import { useAppSelector } from '@/redux/store';
 import { MATCH_TITLE, PairMatcher } from './PairMatcher';
 
@@ -24,20 +22,11 @@ function NoPair({ text }: { text: string }): ReactElement {
 }
 
 function RunPair({ runId }: { runId: string }): ReactElement {
-  const { db, runs } = useServices();
   const measurement = useAppSelector((state) => state.runs[runId]?.measurement);
-  const run = runs.get(runId);
-  const pair = measurement && pairOf(measurement);
-  const matchable = Boolean(pair);
-
-  // Pause the run, since matching takes the clamps off their pipes.
-  useEffect(() => {
-    if (matchable) run?.pause().catch(showError);
-  }, [run, matchable]);
-
-  if (!run || !measurement) return <NoPair text="This measurement has ended. Match its probes from Instruments." />;
+  if (!measurement) return <NoPair text="This measurement has ended. Match its probes from Instruments." />;
+  const pair = pairOf(measurement);
   if (!pair) return <NoPair text="Matching needs two probes, and this measurement has a typed value." />;
-  return <PairMatcher pair={pair} applyToRun={() => applyMatching(db, run, measurement)} />;
+  return <PairMatcher pair={pair} />;
 }
 
 function ChosenPair(): ReactElement {
@@ -62,7 +51,7 @@ function ChosenPair(): ReactElement {
   };
 
   return (
-    <PairMatcher key={pair.map(sourceKey).join()} pair={pair}>
+    <PairMatcher pair={pair}>
       {known.size > 2 && (
         <Card>
           {select('First probe', 0)}

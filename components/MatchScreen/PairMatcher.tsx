@@ -7,38 +7,43 @@ import { Button } from '@/components/ui/Button';
 import { Card } from '@/components/ui/Card';
 import { Screen } from '@/components/ui/Screen';
 import { useServices } from '@/hooks/useServices';
-import { storeMatching, type ProbePair } from '@/measurements/types/deltaT/matching';
+import { applyMatchingToRuns, storeMatching, type ProbePair } from '@/measurements/types/deltaT/matching';
 import type { Matching } from '@/types/entities';
 import { ComparisonView } from './ComparisonView';
 import { PresentOffset } from './PresentOffset';
 import { useComparison } from './useComparison';
+import { usePausedRuns } from './usePausedRuns';
 
 export const MATCH_TITLE = 'Match probes';
 
-type Props = { pair: ProbePair; applyToRun?: () => Promise<void>; children?: ReactNode };
+function pauseTexts(paused: number): { subtitle?: string; next: string } {
+  if (paused === 0) return { next: 'Every new delta T with this pair is corrected, whichever probe is on the flow.' };
+  return {
+    subtitle: paused === 1 ? 'The measurement is paused' : `${paused} measurements are paused`,
+    next: `Put the clamps back on their pipes, then resume ${paused === 1 ? 'the' : 'each'} measurement.`,
+  };
+}
 
-export function PairMatcher({ pair, applyToRun, children }: Props): ReactElement {
-  const { db, clock } = useServices();
+export function PairMatcher({ pair, children }: { pair: ProbePair; children?: ReactNode }): ReactElement {
+  const { db, clock, runs } = useServices();
+  const { subtitle, next } = pauseTexts(usePausedRuns(pair));
   const comparison = useComparison(pair);
   const [saved, setSaved] = useState(false);
   const offsetK = comparison.state === 'steady' ? comparison.differenceK : null;
 
   async function store(matching: Matching | null): Promise<void> {
     await storeMatching(db, pair, matching);
-    await applyToRun?.();
+    await applyMatchingToRuns(db, runs, pair);
     setSaved(matching !== null);
   }
 
   const save = (): Promise<void> | false => offsetK !== null && store({ offsetK, matchedAt: clock.now() });
   const leave = (): void => (router.canGoBack() ? router.back() : router.replace('/instruments'));
-  const next = applyToRun
-    ? 'Put the clamps back on flow and return, then resume the measurement.'
-    : 'Every new delta T with this pair is corrected, whichever probe is on the flow.';
 
   return (
     <Screen
       title={MATCH_TITLE}
-      subtitle={applyToRun && 'The measurement is paused'}
+      subtitle={subtitle}
       footer={
         <ActionBar>
           {saved ? (

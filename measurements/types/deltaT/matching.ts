@@ -1,10 +1,11 @@
 import type { Database } from '@/db/database';
 import { getMatching, removeMatching, saveMatching } from '@/db/probeMatches';
 import type { Role } from '@/measurements/definition';
+import type { RunManager } from '@/measurements/run/manager';
 import type { Run } from '@/measurements/run/run';
 import { PIPE_CLAMPS, sourceKey, sourceOptions, type SourceOption } from '@/measurements/setup/sourceOptions';
 import { roundTo } from '@/physics/units';
-import type { InstrumentSource, Matching, Measurement } from '@/types/entities';
+import type { InstrumentSource, Matching, Measurement, Source } from '@/types/entities';
 import type { LiveInstrument } from '@/types/live';
 import { SECOND } from '@/utils/time';
 import { createSteadiness } from './steadiness';
@@ -59,5 +60,24 @@ export function storeMatching(db: Database, [first, second]: ProbePair, matching
 export async function applyMatching(db: Database, run: Run, measurement: Measurement): Promise<void> {
   const pair = pairOf(measurement);
   const matching = pair && (await getMatching(db, sourceKey(pair[0]), sourceKey(pair[1])));
-  await run.amend({ params: { ...measurement.params, matching } });
+  await run.amend({ edit: (params) => ({ ...params, matching }) });
+}
+
+/** Matching takes the probes off their pipes, so this pauses each run that reads either, and gives their ids. */
+export async function pauseForMatching(runs: RunManager, pair: ProbePair): Promise<string[]> {
+  const keys = pair.map(sourceKey);
+  const isOfPair = (source?: Source): boolean => !!source && keys.includes(sourceKey(source));
+  const reading = runs.all().filter((run) => Object.values(run.current().sources).some(isOfPair));
+  await Promise.all(reading.map((run) => run.pause()));
+  return reading.map((run) => run.current().id);
+}
+
+/** Gives every delta T run on this pair, whichever way round, the offset that is stored now. */
+export async function applyMatchingToRuns(db: Database, runs: RunManager, pair: ProbePair): Promise<void> {
+  const keys = pair.map(sourceKey);
+  for (const run of runs.all()) {
+    const measurement = run.current();
+    const onPair = pairOf(measurement)?.every((probe) => keys.includes(sourceKey(probe)));
+    if (measurement.type === 'deltaT' && onPair) await applyMatching(db, run, measurement);
+  }
 }
