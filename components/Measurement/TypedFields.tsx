@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { Button } from '@/components/ui/Button';
 import { FormSheet } from '@/components/ui/FormSheet';
 import { useTypedValues, type TypedValues } from '@/hooks/useTypedValues';
 import type { Role } from '@/measurements/definition';
@@ -8,17 +9,23 @@ import { QuantityField } from './QuantityField';
 type FieldProps = { role: Role; typed: TypedValues; onTyping?: () => void };
 
 export function TypedField({ role, typed, onTyping }: FieldProps): ReactElement {
+  const doubt = typed.doubts[role.key];
+  const asked = doubt === 'confirmed' ? undefined : doubt;
   return (
-    <QuantityField
-      label={`${role.label} value`}
-      rule={role}
-      value={typed.texts[role.key] ?? ''}
-      error={typed.errors[role.key]}
-      onChangeText={(text) => {
-        onTyping?.();
-        typed.change(role.key, text);
-      }}
-    />
+    <>
+      <QuantityField
+        label={`${role.label} value`}
+        rule={role}
+        value={typed.texts[role.key] ?? ''}
+        error={typed.errors[role.key] ?? asked?.question}
+        hint={doubt === 'confirmed' ? 'Unusual, but confirmed.' : undefined}
+        onChangeText={(text) => {
+          onTyping?.();
+          typed.change(role.key, text);
+        }}
+      />
+      {asked && <Button icon="check" label={asked.yes} onPress={() => typed.confirm(role.key)} />}
+    </>
   );
 }
 

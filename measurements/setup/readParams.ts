@@ -1,3 +1,4 @@
+import type { Format } from '@/physics/format';
 import { readNumber } from '@/physics/numberInput';
 import type { Params } from '@/types/entities';
 import type { Units, Values } from '@/types/quantity';
@@ -49,4 +50,24 @@ export function readTypedValues(roles: Role[], texts: Partial<Record<string, str
     else values[role.key] = read.value;
   }
   return checked(values, errors);
+}
+
+/** What a field asks about a typed value that is possible, but more likely a slip. */
+export interface Doubt {
+  question: string;
+  /** The label of the button that confirms the value. */
+  yes: string;
+}
+
+export function doubtAbout({ quantity, usual }: Role, value: number | undefined, format: Format): Doubt | null {
+  if (!usual || value === undefined) return null;
+  const [low, high] = usual;
+  const shown = format.short(quantity, value);
+  // Compared as shown, so that a bound typed in other units is not questioned.
+  if (shown === format.short(quantity, Math.min(Math.max(value, low), high))) return null;
+  const text = `${shown} ${format.unit(quantity)}`.trim();
+  return {
+    question: `${text} is unusual here (${format.range(quantity, low, high)}). Is it right?`,
+    yes: `Yes, use ${text}`,
+  };
 }
