@@ -21,6 +21,8 @@ import { relativeTime } from '@/utils/time';
 
 type Props = {
   measurement: PlacedMeasurement;
+  /** Shown in place of the site's name, where the screen already gives that. */
+  caption?: string;
   /** If defined, the card is a checkbox and a tap calls `onToggle`. */
   selected?: boolean;
   onToggle?: () => void;
@@ -46,7 +48,7 @@ function UnreadableCard({ measurement: { id, siteLabel, pointName } }: Props): R
   );
 }
 
-function DescribedCard({ measurement, selected, onToggle }: Props): ReactElement {
+function DescribedCard({ measurement, caption, selected, onToggle }: Props): ReactElement {
   const { clock } = useServices();
   const deletion = useDeletion();
   const { id, type, pointName, siteLabel, startedAt, timeZone, sources } = measurement;
@@ -63,7 +65,7 @@ function DescribedCard({ measurement, selected, onToggle }: Props): ReactElement
     <ListCard
       icon={choosing ? checkbox : (definition.icon as IconName)}
       title={title}
-      subtitle={joinParts([siteLabel, relativeTime(startedAt, clock.now(), timeZone), typed && 'typed'])}
+      subtitle={joinParts([caption ?? siteLabel, relativeTime(startedAt, clock.now(), timeZone), typed && 'typed'])}
       right={
         <Row style={styles.marks}>
           <View style={styles.badges}>

@@ -22,6 +22,7 @@ import { startingValues, type PlaceIds, type StartingValues } from '@/measuremen
 import { useAppSelector } from '@/redux/store';
 import type { MeasurementType } from '@/types/entities';
 import { UserError } from '@/utils/errors';
+import { LastResult } from './LastResult';
 
 export function SetupScreen({ type, initialPlace }: { type: MeasurementType; initialPlace: PlaceIds }): ReactElement {
   const [place, setPlace] = useState(initialPlace);
@@ -49,7 +50,10 @@ function SetupForm({ type, starting, place, onPlaceChange }: Props): ReactElemen
   const definition = definitionOf(type);
   const form = useParamsForm(definition, starting.params);
   const choice = useSources(definition.roles(form.values), starting.lastSources);
-  const typedValues = useTypedValues();
+  const fields = definition.fields(form.values);
+  // An unusual value that was confirmed for one system is asked about again for another.
+  const choices = fields.filter(({ kind }) => kind === 'choice').map(({ key }) => form.values[key]);
+  const typedValues = useTypedValues(choices.join());
   const leave = useLeaveGuard(form.dirty || typedValues.dirty);
   const askForSettings = usePointSettings();
 
@@ -87,7 +91,8 @@ function SetupForm({ type, starting, place, onPlaceChange }: Props): ReactElemen
       <Card>
         <PlacePicker {...place} onChange={choosePlace} />
       </Card>
-      {definition.fields(form.values).length > 0 && (
+      <LastResult type={type} place={place} />
+      {fields.length > 0 && (
         <>
           <SectionTitle>Parameters</SectionTitle>
           <Card>
