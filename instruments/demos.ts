@@ -23,8 +23,8 @@ function demo(kind: InstrumentKind, name: string, courses: Partial<Record<Channe
 
 /** Each simulates an installation in good order. The manifold, for example, is on an R410A air conditioner. */
 export const DEMOS: Demo[] = [
-  demo('probe', 'flow clamp', { temperature: [ROOM_C, 70.2, 8, 0.03] }),
-  demo('probe', 'return clamp', { temperature: [ROOM_C, 50.4, 9, 0.03] }),
+  demo('probe', 'flow clamp', { temperature: steady(70.2, 0.03) }),
+  demo('probe', 'return clamp', { temperature: steady(50.4, 0.03) }),
   demo('manifold', 'manifold', {
     lowPressure: steady(8, 0.003),
     highPressure: steady(26, 0.003),

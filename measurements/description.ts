@@ -1,5 +1,6 @@
 import type { Drawing } from '@/charts/drawing';
 import type { Format } from '@/physics/format';
+import type { Params } from '@/types/entities';
 import type { Bounds, Channel, Quantity } from '@/types/quantity';
 import type { Tone } from '@/utils/palette';
 
@@ -22,6 +23,12 @@ export function keyValue(channel: Channel, value: number | null | undefined, for
   return { key, label, ...format.parts(quantity, value), note };
 }
 
+/** Something that only the user can know, and that the verdict depends on. An answer sets parameters. */
+export interface Question {
+  label: string;
+  answers: { label: string; sets: Params; given: boolean }[];
+}
+
 /** Draws itself to fit a width. */
 export type Figure = (width: number) => Drawing;
 
@@ -41,6 +48,8 @@ export interface Description {
   findings: Status[];
   /** What to do now. It is shown on screen only. */
   prompt?: Status;
+  /** Shown on screen only, each answered with one tap. */
+  questions?: Question[];
   /** How it was measured: "condensing boiler", "steady mean of 60 s". */
   details: string[];
   /** Drawn under the values, such as bars that compare diffusers. */

@@ -32,11 +32,18 @@ export function heatOutputKw(circuit: Circuit, deltaK: number = circuit.flowC - 
   return ((circuit.litresPerMinute / 60_000) * density * specificHeat * deltaK) / 1000;
 }
 
-/**
- * A radiator's output from its rating at 50 K over the room, with the usual exponent 1.3.
- * Null unless the radiator's mean temperature is above the room's.
- */
+export const RADIATOR_EXPONENT = 1.3;
+
+/** The mean of a radiator's excess over the room, which falls exponentially from flow to return. */
+function logMeanExcess(flowK: number, returnK: number): number {
+  return Math.abs(flowK - returnK) < 1e-9 ? flowK : (flowK - returnK) / Math.log(flowK / returnK);
+}
+
+/** Ratings "at ΔT 50" are taken at 75/65 °C in 20 °C (EN 442), which is a log-mean excess of 49.83 K. */
+const RATED_EXCESS_K = logMeanExcess(55, 45);
+
+/** A radiator's output from its rating. Null unless both pipes are warmer than the room. */
 export function radiatorOutput(rating: number, flowC: number, returnC: number, roomC: number): number | null {
-  const excessK = (flowC + returnC) / 2 - roomC;
-  return excessK > 0 ? rating * (excessK / 50) ** 1.3 : null;
+  if (Math.min(flowC, returnC) <= roomC) return null;
+  return rating * (logMeanExcess(flowC - roomC, returnC - roomC) / RATED_EXCESS_K) ** RADIATOR_EXPONENT;
 }

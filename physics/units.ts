@@ -50,6 +50,8 @@ const RULES: Record<Quantity, QuantityRules> = {
   mass: { stored: unit('kg', 3, 0.001), us: ['pressure', unit('lb', 3, 1 / GRAMS_PER_POUND)], possible: [-1e6, 1e6] },
   power: { stored: unit('kW', 2), us: ['temperature', unit('Btu/h', 0, BTU_PER_KWH)], possible: [-1e5, 1e5] },
   smallPower: { stored: unit('W', 0, 1000), us: ['temperature', unit('Btu/h', 0, BTU_PER_KWH)], possible: [0, 100] },
+  // Electricity is metered in kW in every country.
+  electricPower: { stored: unit('kW', 2), possible: [0, 1e5] },
   current: { stored: unit('A', 2), possible: [-2000, 2000] },
   percent: { stored: unit('%', 1), possible: [-20, 120] },
   concentration: { stored: unit('ppm', 0), possible: [0, 1e6] },

@@ -12,7 +12,15 @@ test('conflict copies are listed, but stay out of periods, logs, rounds, earlier
   const context = await createTestContext();
   const { db } = context;
   const bare = await measurements.get(db, await addBareMeasurement(context));
-  const taken = { ...bare, siteId: 's', pointId: 'p', roundId: 'r', startedAt: 1000, endedAt: 2000 };
+  const taken = {
+    ...bare,
+    siteId: 's',
+    pointId: 'p',
+    roundId: 'r',
+    startedAt: 1000,
+    endedAt: 2000,
+    endReason: 'stopped',
+  };
   await db.write(async (tx) => {
     await addCustomer(tx, { id: 'c', name: 'Sample Customer' });
     for (const id of ['s', 'copy']) await addSite(tx, { id, customerId: 'c', label: 'Sample site' });

@@ -9,6 +9,7 @@ import {
   captureOf,
   caveatOf,
   dumbbellOf,
+  figureOf,
   roundSummary,
   roundTable,
   type Capture,
@@ -18,7 +19,7 @@ import { usesDemo } from '@/measurements/saved/describe';
 import { DELTA } from '@/measurements/types/deltaT/channels';
 import { NO_VALUE, type Format } from '@/physics/format';
 import type { PlacedMeasurement } from '@/types/entities';
-import type { Range } from '@/types/quantity';
+import type { Bounds } from '@/types/quantity';
 import { distinct } from '@/utils/lists';
 import { joinParts } from '@/utils/text';
 import { clockTime } from '@/utils/time';
@@ -43,7 +44,7 @@ function roundLog(rows: RoundRow[], unmeasured: string[], format: Format): Repor
   const capturesOf = ({ before, after }: RoundRow): PlacedMeasurement[] =>
     [before, after].flatMap((capture) => capture?.measurement ?? []);
   const printed = rows.flatMap(capturesOf);
-  const range = (target: Range): string | null => format.range(DELTA.quantity, ...target);
+  const range = (target: Bounds): string | null => format.range(DELTA.quantity, ...target);
   const targets = distinct(rows.map(({ after }) => range(after.target)));
   const engineers = joinParts(distinct(printed.map(({ measuredBy }) => measuredBy)), ', ');
   const domain = dumbbellDomain(rows.map(dumbbellOf));
@@ -52,7 +53,7 @@ function roundLog(rows: RoundRow[], unmeasured: string[], format: Format): Repor
   function reading(capture: Capture | null, caveat: string | null = null): LogCell {
     if (!capture) return { text: NO_VALUE };
     const typed = typedRoles(capture.measurement).length > 0;
-    return { text: format.number(DELTA.quantity, capture.deltaK), note: joinParts([typed && 'typed', caveat], ', ') };
+    return { text: figureOf(capture, format), note: joinParts([typed && 'typed', caveat], ', ') };
   }
 
   return {

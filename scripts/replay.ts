@@ -5,21 +5,26 @@ import { UserError } from '@/utils/errors';
 import { createNodeContext } from './node/context';
 import { chromiumPrinter } from './node/printer';
 import { readJob } from './replay/job';
-import { writeOutput } from './replay/output';
+import { writeOutput, writeResults } from './replay/output';
 import { playJob, settingsFor } from './replay/play';
+import { createTracer } from './replay/trace';
 
-async function replay(paths: string[]): Promise<void> {
+async function replay(args: string[]): Promise<void> {
+  const paths = args.filter((arg) => arg !== '--trace');
+  const tracer = paths.length < args.length ? createTracer() : null;
   // npm runs scripts in the project's root, wherever it was called from.
   const [jobFile, outFolder, ...extra] = paths.map((path) => resolve(process.env.INIT_CWD ?? '', path));
-  if (!jobFile || !outFolder || extra.length > 0) throw new UserError('Usage: npm run replay -- JOB.json OUT_DIR');
+  if (!jobFile || !outFolder || extra.length > 0)
+    throw new UserError('Usage: npm run replay -- JOB.json OUT_DIR [--trace]');
   const job = readJob(jobFile);
   const folder = await mkdtemp(join(tmpdir(), 'hvac-replay-'));
   try {
     const region = { locale: job.locale, timeZone: job.timeZone };
     const context = await createNodeContext({ folder, region, start: job.measurements[0]?.startedAt ?? 0 });
-    const ids = await playJob(context, job);
-    await writeOutput({ ...context, printer: chromiumPrinter }, ids, settingsFor(job), outFolder);
-    console.log(`Wrote report.pdf, report.csv and result.json to ${outFolder}`);
+    const ids = await playJob(context, job, tracer?.watch);
+    if (tracer) await writeResults(context.db, ids, outFolder, tracer.entryOf);
+    else await writeOutput({ ...context, printer: chromiumPrinter }, ids, settingsFor(job), outFolder);
+    console.log(`Wrote ${tracer ? '' : 'report.pdf, report.csv and '}result.json to ${outFolder}`);
   } finally {
     await rm(folder, { recursive: true, force: true });
   }

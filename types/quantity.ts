@@ -16,6 +16,7 @@ export type Quantity =
   | 'mass'
   | 'power'
   | 'smallPower'
+  | 'electricPower'
   | 'current'
   | 'percent'
   | 'concentration'

@@ -5,6 +5,7 @@ import { TimeChart } from '@/components/Chart/TimeChart';
 import { Findings } from '@/components/Measurement/Findings';
 import { Headline } from '@/components/Measurement/Headline';
 import { ParamsButton } from '@/components/Measurement/ParamsButton';
+import { Questions } from '@/components/Measurement/Questions';
 import { ReadingTable } from '@/components/Measurement/ReadingTable';
 import { RunBanners } from '@/components/Measurement/RunBanners';
 import { ValueTiles } from '@/components/Measurement/ValueTiles';
@@ -18,7 +19,7 @@ import { useMeasurement } from '@/hooks/useMeasurements';
 import { useServices } from '@/hooks/useServices';
 import { definitionOf } from '@/measurements/registry';
 import { describeLive } from '@/measurements/run/describeLive';
-import type { Amendment } from '@/measurements/run/reanalyse';
+import { setting, type Amendment } from '@/measurements/run/reanalyse';
 import type { Run } from '@/measurements/run/run';
 import type { RunView } from '@/measurements/run/view';
 import { titleOf } from '@/measurements/saved/describe';
@@ -62,6 +63,7 @@ function Live({ view, run }: { view: RunView; run: Run }): ReactElement {
       <RunBanners view={view} />
       <Headline description={description} sources={measurement.sources}>
         <Findings findings={description.findings} />
+        <Questions description={description} onAnswer={(sets) => amend(setting(sets))} />
       </Headline>
       <ValueTiles measurement={measurement} result={result} values={tiles.slice(0, tilesAboveChart)} />
       <TypedEntry measurement={measurement} run={run} />

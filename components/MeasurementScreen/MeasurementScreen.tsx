@@ -5,6 +5,7 @@ import { CommentCard } from '@/components/Measurement/CommentCard';
 import { Findings } from '@/components/Measurement/Findings';
 import { Headline } from '@/components/Measurement/Headline';
 import { ParamsButton } from '@/components/Measurement/ParamsButton';
+import { Questions } from '@/components/Measurement/Questions';
 import { ValueTiles } from '@/components/Measurement/ValueTiles';
 import { TypePanel } from '@/components/Panels/TypePanel';
 import { AddPhotoButton } from '@/components/Photos/AddPhotoButton';
@@ -22,7 +23,7 @@ import { useFormat } from '@/hooks/useFormat';
 import { useServices } from '@/hooks/useServices';
 import { useStored } from '@/hooks/useStored';
 import { definitionOf } from '@/measurements/registry';
-import type { Amendment } from '@/measurements/run/reanalyse';
+import { setting, type Amendment } from '@/measurements/run/reanalyse';
 import { amendSaved } from '@/measurements/saved/corrections';
 import { describeMeasurement, titleOf } from '@/measurements/saved/describe';
 import type { PlacedMeasurement } from '@/types/entities';
@@ -78,6 +79,7 @@ function Saved({ measurement }: { measurement: PlacedMeasurement }): ReactElemen
       <CopyBanner conflictOf={measurement.conflictOf} />
       <Headline description={description} sources={measurement.sources}>
         <Findings findings={description.findings} />
+        <Questions description={description} onAnswer={(sets) => amend(setting(sets))} />
         {details !== '' && <AppText variant="caption">{details}</AppText>}
       </Headline>
       <ValueTiles measurement={measurement} result={measurement.result} values={description.values.slice(1)} />

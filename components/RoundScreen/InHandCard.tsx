@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { Findings } from '@/components/Measurement/Findings';
 import { Headline } from '@/components/Measurement/Headline';
+import { Questions } from '@/components/Measurement/Questions';
 import { RunBanners } from '@/components/Measurement/RunBanners';
 import { MatchButton, MatchingAdvice, SwapButton } from '@/components/Panels/DeltaTActions';
 import { PhotoStrip } from '@/components/Photos/PhotoStrip';
@@ -31,6 +32,7 @@ export function InHandCard({ view, turns, walk }: { view: RunView; turns: string
         </Row>
         {run && view.status === 'paused' && <Button icon="play" label="Resume" onPress={() => run.resume()} />}
         <Findings findings={description.findings} />
+        <Questions description={description} onAnswer={(sets) => walk.answer(sets)} />
         {run && isReversed(measurement, result) && (
           <SwapButton measurement={measurement} amend={(amendment) => run.amend(amendment)} />
         )}

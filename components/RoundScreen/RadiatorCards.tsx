@@ -3,7 +3,7 @@ import { Badge } from '@/components/ui/Badge';
 import { ListCard } from '@/components/ui/ListCard';
 import { useFormat } from '@/hooks/useFormat';
 import { usesProbes, type Round } from '@/measurements/round/progress';
-import { caveatOf, type RoundRow } from '@/measurements/round/table';
+import { caveatOf, figureOf, type RoundRow } from '@/measurements/round/table';
 import { turnsText } from '@/measurements/round/turns';
 import type { Format } from '@/physics/format';
 import type { MeasurementPoint } from '@/types/entities';
@@ -12,9 +12,8 @@ import { joinParts } from '@/utils/text';
 /** "6.2 → 11.8 K · 1½ turns", or "5.0 K in pass 1" if this pass has not measured the radiator yet. */
 export function rowText({ before, after }: RoundRow, pass: number, format: Format): string {
   const caveat = before && caveatOf(before);
-  const from =
-    before && joinParts([format.number('temperatureDifference', before.deltaK), caveat && `(${caveat})`, '→'], ' ');
-  const to = format.text('temperatureDifference', after.deltaK);
+  const from = before && joinParts([figureOf(before, format), caveat && `(${caveat})`, '→'], ' ');
+  const to = `${figureOf(after, format)} ${format.unit('temperatureDifference')}`;
   const figures = joinParts([from, to, after.pass < pass && `in pass ${after.pass}`], ' ');
   return joinParts([figures, !usesProbes(after.measurement.sources) && 'typed', turnsText(after.turns)]);
 }

@@ -9,10 +9,12 @@ import { IconButton } from '@/components/ui/IconButton';
 import { Row } from '@/components/ui/Row';
 import { Screen } from '@/components/ui/Screen';
 import { useScreenFocus } from '@/components/ui/useScreenFocus';
+import { useFormat } from '@/hooks/useFormat';
 import { useLive } from '@/hooks/useLive';
 import { useRoundWaking, type RoundRecords } from '@/hooks/useRound';
 import { usesProbes, type Round } from '@/measurements/round/progress';
 import type { Walk } from '@/measurements/round/walk';
+import { describeLive } from '@/measurements/run/describeLive';
 import { sourceLabel } from '@/measurements/saved/describe';
 import { roles } from '@/measurements/types/deltaT/channels';
 import { paramsForSystem } from '@/measurements/types/deltaT/params';
@@ -20,7 +22,7 @@ import type { DeltaTResult } from '@/measurements/types/deltaT/result';
 import type { Site } from '@/types/entities';
 import { joinParts } from '@/utils/text';
 import { InHandCard } from './InHandCard';
-import { confirmLeavingTyped, confirmMoved, confirmUnsteady } from './questions';
+import { askBeforeCapture, confirmLeavingTyped, confirmMoved, confirmUnsteady } from './questions';
 import { RadiatorCards } from './RadiatorCards';
 import { SettingsSheet } from './SettingsSheet';
 
@@ -30,6 +32,7 @@ type Props = { site: Site; walk: Walk; round: Round; records: RoundRecords };
 
 export function RoundWalk({ site, walk, round, records: { radiators, measurements, rows } }: Props): ReactElement {
   const view = useLive(({ runs }) => Object.values(runs).find((run) => run.measurement.roundId === round.id));
+  const format = useFormat();
   const focused = useScreenFocus();
   const problem = useRoundWaking(walk, focused && !view);
   const [sheet, setSheet] = useState<'typed' | 'settings' | null>(null);
@@ -44,6 +47,12 @@ export function RoundWalk({ site, walk, round, records: { radiators, measurement
   async function capture(): Promise<void> {
     if (!view) return;
     if ((await walk.clampsSeemUnmoved()) && !(await confirmMoved())) return;
+    const open = describeLive(view, format).questions?.find(({ answers }) => !answers.some(({ given }) => given));
+    if (open) {
+      const sets = await askBeforeCapture(open);
+      // The answer may change the verdict and the advice, so the user sees those before moving on.
+      return sets ? walk.answer(sets) : undefined;
+    }
     if (!result?.steady && !(await confirmUnsteady())) return;
     await walk.capture(view.measurement.id);
   }

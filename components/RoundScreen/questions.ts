@@ -1,4 +1,6 @@
 import { ask } from '@/components/ui/ask';
+import type { Question } from '@/measurements/description';
+import type { Params } from '@/types/entities';
 
 async function confirm(title: string, message: string, stay: string, goOn: string): Promise<boolean> {
   const choices = [
@@ -6,6 +8,11 @@ async function confirm(title: string, message: string, stay: string, goOn: strin
     { value: true, label: goOn },
   ];
   return (await ask({ title, message, choices })) === true;
+}
+
+/** Gives what the answer sets, or nothing if the user backs out. */
+export function askBeforeCapture({ label, answers }: Question): Promise<Params | null> {
+  return ask({ title: label, choices: answers.map(({ label, sets }) => ({ label, value: sets })) });
 }
 
 export function confirmMoved(): Promise<boolean> {

@@ -3,8 +3,8 @@ import { useParamsForm, type ParamsForm } from '@/hooks/useParamsForm';
 import { useSources, type SourceChoice } from '@/hooks/useSources';
 import type { Definition } from '@/measurements/definition';
 import { definitionOf } from '@/measurements/registry';
-import { targetOf, type Round } from '@/measurements/round/progress';
-import { paramsForSystem, type Target } from '@/measurements/types/deltaT/params';
+import { targetOf, type Round, type RoundTarget } from '@/measurements/round/progress';
+import { paramsForSystem } from '@/measurements/types/deltaT/params';
 import type { Sources } from '@/types/entities';
 import { UserError } from '@/utils/errors';
 
@@ -22,8 +22,12 @@ interface RoundSettings {
 }
 
 /** With `fixed`, the sources stay as they are until the user picks others, even while they are not connected. */
-export function useRoundSettings({ targetLow, targetHigh }: Target, last: Sources, fixed: boolean): RoundSettings {
-  const initial = useMemo(() => ({ ...paramsForSystem('radiator'), targetLow, targetHigh }), [targetLow, targetHigh]);
+export function useRoundSettings(target: RoundTarget, last: Sources, fixed: boolean): RoundSettings {
+  const { targetLow, targetHigh, heatSource } = target;
+  const initial = useMemo(
+    () => ({ ...paramsForSystem('radiator'), targetLow, targetHigh, heatSource }),
+    [targetLow, targetHigh, heatSource],
+  );
   const form = useParamsForm(TARGET_ONLY, initial);
   const suggested = useSources(deltaT.roles(initial), last);
   const [kept, setKept] = useState(fixed);

@@ -1,6 +1,7 @@
 import type { Entity } from '../syncQueue';
 import type { Encoding } from '../table';
 import { initial } from './001_initial';
+import { deltaTQuestions } from './002_deltaTQuestions';
 
 type Fields = Record<string, unknown>;
 
@@ -19,4 +20,4 @@ export interface Migration {
 }
 
 /** Only ever add to the end: phones have run the released ones. */
-export const MIGRATIONS: Migration[] = [{ sql: initial }];
+export const MIGRATIONS: Migration[] = [{ sql: initial }, deltaTQuestions];

@@ -5,8 +5,10 @@ import { isoDate } from '@/utils/time';
 import { paramsForSystem, type DeltaTParams, type Target } from '../types/deltaT/params';
 import { captureOf } from './table';
 
+export type RoundTarget = Target & Pick<DeltaTParams, 'heatSource'>;
+
 /** A radiator may have its own target, so each run also stores the round's target, to restore the round from. */
-export type RoundParams = DeltaTParams & { roundTarget: Target };
+export type RoundParams = DeltaTParams & { roundTarget: RoundTarget };
 
 /** A round's progress. It is not stored: `readLastRound` derives it from the round's measurements. */
 export interface Round {
@@ -15,16 +17,12 @@ export interface Round {
   /** The radiator being measured; null between passes. */
   pointId: string | null;
   sources: Sources;
-  target: Target;
+  target: RoundTarget;
 }
 
-export function targetOf(params: Measurement['params']): Target {
-  const { targetLow, targetHigh } = params as DeltaTParams;
-  return { targetLow, targetHigh };
-}
-
-export function isSameTarget(a: Target, b: Target): boolean {
-  return a.targetLow === b.targetLow && a.targetHigh === b.targetHigh;
+export function targetOf(params: Measurement['params']): RoundTarget {
+  const { targetLow, targetHigh, heatSource } = params as DeltaTParams;
+  return { targetLow, targetHigh, heatSource };
 }
 
 export const USUAL_TARGET = targetOf(paramsForSystem('radiator'));

@@ -1,19 +1,22 @@
 import type { Dumbbell } from '@/charts/dumbbell';
+import type { Format } from '@/physics/format';
 import type { MeasurementPoint, PlacedMeasurement } from '@/types/entities';
-import type { Range } from '@/types/quantity';
-import { countOf } from '@/utils/text';
+import type { Bounds } from '@/types/quantity';
+import { countOf, joinParts } from '@/utils/text';
 import type { Status } from '../description';
 import { assess, type Standing } from '../types/deltaT/assess';
+import { STANDING_STATUS } from '../types/deltaT/findings';
 import type { DeltaTParams } from '../types/deltaT/params';
-import type { DeltaTResult } from '../types/deltaT/result';
+import { pipesOf, type DeltaTResult } from '../types/deltaT/result';
 
 /** The reading that counts for one radiator in one pass. */
 export interface Capture {
   measurement: PlacedMeasurement;
   pass: number;
   deltaK: number;
+  estimated: boolean;
   turns: string;
-  target: Range;
+  target: Bounds;
   inTarget: boolean;
   /** False for a reading that was not steady, or had no heat. */
   judged: boolean;
@@ -35,17 +38,14 @@ export interface RoundRow {
 const LABELS: Partial<Record<Standing, string>> = {
   below: 'Below',
   above: 'Above',
-  reversed: 'Reversed',
-  noHeat: 'No heat',
-  noFlow: 'No flow',
   settling: 'Not steady',
 };
 
 function statusOf({ verdict }: PlacedMeasurement, standing: Standing): Status {
   if (verdict === 'pass') return { label: 'In target', tone: 'good' };
   // Without a saved verdict (a probe was silent at the stop, say), "Below" or "Above" would read as one.
-  const unjudged = verdict === 'none' && (standing === 'below' || standing === 'above');
-  const label = (!unjudged && LABELS[standing]) || 'No verdict';
+  const unjudged = verdict === 'none' && ['below', 'within', 'above'].includes(standing);
+  const label = (!unjudged && (LABELS[standing] ?? STANDING_STATUS[standing]?.label)) || 'No verdict';
   return { label, tone: verdict === 'fail' ? 'warning' : 'neutral' };
 }
 
@@ -54,12 +54,14 @@ export function captureOf(measurement: PlacedMeasurement): Capture | null {
   const { state, pass, turns, verdict } = measurement;
   const params = measurement.params as DeltaTParams;
   const result = measurement.result as DeltaTResult | null;
-  if (result?.deltaK == null || pass === null) return null;
+  const pipes = result && pipesOf(result);
+  if (!result || !pipes || pass === null) return null;
   if (state !== 'done' && !(result.picked && result.steady)) return null;
   return {
     measurement,
     pass,
-    deltaK: result.deltaK,
+    deltaK: pipes.deltaK,
+    estimated: result.estimate !== null,
     turns,
     target: [params.targetLow, params.targetHigh],
     inTarget: verdict === 'pass',
@@ -87,6 +89,11 @@ export function roundTable(
     const name = after.measurement.pointName ?? 'Radiator';
     return [{ pointId, name, before: first === after ? null : first, after, passes, measurements }];
   });
+}
+
+/** "11.4", or "≈ 11.4" for an estimate. */
+export function figureOf({ deltaK, estimated }: Capture, format: Format): string {
+  return joinParts([estimated && '≈', format.number('temperatureDifference', deltaK)], ' ');
 }
 
 /** Why the capture has no verdict, such as "not steady"; null if it has one. */

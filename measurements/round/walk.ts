@@ -3,29 +3,49 @@ import { deleteMeasurement } from '@/db/erase';
 import { listRound, measurements } from '@/db/measurements';
 import { listPhotos } from '@/db/photos';
 import { points } from '@/db/points';
-import type { Measurement, MeasurementPoint, PlacedMeasurement, Sources } from '@/types/entities';
+import type { Measurement, MeasurementPoint, Params, PlacedMeasurement, Sources } from '@/types/entities';
 import type { Readings } from '@/types/live';
 import type { Values } from '@/types/quantity';
 import { createEmitter } from '@/utils/emitter';
 import { UserError } from '@/utils/errors';
 import { createQueue } from '@/utils/queue';
 import type { RunManager } from '../run/manager';
+import { setting } from '../run/reanalyse';
 import type { Run } from '../run/run';
 import { sourceKey } from '../setup/sourceOptions';
-import { initialParams, limitsAsTarget, paramsForSystem, type DeltaTParams, type Target } from '../types/deltaT/params';
+import {
+  asTarget,
+  initialParams,
+  isSameTarget,
+  limitsAsTarget,
+  paramsForSystem,
+  type DeltaTParams,
+} from '../types/deltaT/params';
 import type { DeltaTResult } from '../types/deltaT/result';
+import { HEAT_SOURCES } from '../types/deltaT/systems';
 import { clampsMoved } from './clampsMoved';
-import { isSameTarget, stillToDo, usesProbes, USUAL_TARGET, type Round, type RoundParams } from './progress';
+import {
+  stillToDo,
+  targetOf,
+  usesProbes,
+  USUAL_TARGET,
+  type Round,
+  type RoundParams,
+  type RoundTarget,
+} from './progress';
 import { listRadiators } from './radiators';
 import { captureOf } from './table';
 
 const TYPED: Sources = { flow: { kind: 'typed' }, return: { kind: 'typed' } };
 
 /** Reuses a point's own settings, such as its rating, only if it was last measured as a radiator. */
-function radiatorParams(point: MeasurementPoint, roundTarget: Target): RoundParams {
+function radiatorParams(point: MeasurementPoint, roundTarget: RoundTarget): RoundParams {
   const last = point.lastParams.deltaT as DeltaTParams | undefined;
   const own = last?.system === 'radiator' ? initialParams({ site: null, point }, last) : paramsForSystem('radiator');
-  return { ...own, ...(isSameTarget(own, USUAL_TARGET) && roundTarget), ...limitsAsTarget(point), roundTarget };
+  const usual = HEAT_SOURCES[own.heatSource].target;
+  const roundSaysNothing = roundTarget.heatSource === 'unknown' && isSameTarget(roundTarget, USUAL_TARGET);
+  const followsRound = usual && isSameTarget(own, asTarget(usual)) && !roundSaysNothing;
+  return { ...own, ...(followsRound && roundTarget), ...limitsAsTarget(point), roundTarget };
 }
 
 /** Steps a round through its radiators, with one ordinary run at each. The current radiator is "in hand". */
@@ -101,13 +121,19 @@ export class Walk {
   }
 
   /** Applies to the current radiator and later ones. Saved verdicts do not change. */
-  setTarget(target: Target): Promise<void> {
+  setTarget(target: RoundTarget): Promise<void> {
     return this.queue(async () => {
-      if (isSameTarget(target, this.round.target)) return;
+      if (isSameTarget(target, this.round.target) && target.heatSource === this.round.target.heatSource) return;
       const inHand = this.inHand(await this.all());
-      await inHand?.run.amend({ params: { ...inHand.measurement.params, ...target, roundTarget: target } });
+      await inHand?.run.amend(setting({ ...target, roundTarget: target }));
       this.set({ target });
     });
+  }
+
+  /** Answers a question about the current radiator. The heat source holds for the whole round. */
+  answer(sets: Params): Promise<void> {
+    if ('heatSource' in sets) return this.setTarget(targetOf(sets));
+    return this.queue(async () => this.inHand(await this.all())?.run.amend(setting(sets)));
   }
 
   noteTurns(change: (turns: string) => string): Promise<void> {

@@ -39,6 +39,7 @@ export function describeLive(view: RunView, format: Format): Description {
     summary: label,
     statuses: [{ label, tone: 'warning' }],
     findings: [],
+    questions: [],
     prompt: safetyPrompt ? { label: `${safetyPrompt} Nothing is being measured.`, tone: 'bad' } : undefined,
   };
 }

@@ -20,9 +20,9 @@ export async function saveEnding(
   analysis: Analysis,
   endReason: EndReason,
   endedAt: number,
+  result: unknown = analysis.tracker.result(),
 ): Promise<void> {
   const judged = endReason === 'stopped' || endReason === 'finished';
-  const result = analysis.tracker.result();
   await saveOverview(tx, measurement.id, analysis.overview.snapshot());
   await measurements.update(tx, measurement.id, {
     ...runFields(measurement),

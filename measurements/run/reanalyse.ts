@@ -13,6 +13,11 @@ export interface Amendment {
   swap?: [string, string];
 }
 
+/** Changes these parameters and leaves the others as they are by then. */
+export function setting(changes: Params): Amendment {
+  return { edit: (params) => ({ ...params, ...changes }) };
+}
+
 /** Analyses a run again from its stored readings. With an amendment, it rewrites the samples to match. */
 export async function reanalyse(
   tx: Transaction,

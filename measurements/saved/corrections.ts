@@ -40,7 +40,9 @@ async function amend(tx: Transaction, id: string, amendment: Amendment): Promise
   const saved = await measurements.get(tx, id);
   if (!saved?.endReason || saved.endedAt === null) throw new UserError('This measurement is not among the saved ones.');
   const { measurement, analysis } = await reanalyse(tx, saved, amendment);
-  await saveEnding(tx, measurement, analysis, saved.endReason, saved.endedAt);
+  const fresh = analysis.tracker.result();
+  const result = definitionOf(saved.type).afterCorrection?.(fresh, measurement.params, saved, !!amendment.swap);
+  await saveEnding(tx, measurement, analysis, saved.endReason, saved.endedAt, result ?? fresh);
   await pick(tx, id, alternativesOf(saved).find(({ chosen }) => chosen)?.key);
 }
 

@@ -69,6 +69,7 @@ const measurementFields = z.strictObject({
   fluid: optional(oneOf(['water', 'ethyleneGlycol', 'propyleneGlycol'])),
   percentByVolume: optional(z.number().min(0).max(100)),
   litresPerMinute: optional(z.number().min(0)),
+  fullOutput: optional(z.boolean()),
   comment: words,
   photos: optional(z.array(z.strictObject({ file: name, caption: words }))).transform((photos) => photos ?? []),
   readings,

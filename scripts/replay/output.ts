@@ -1,6 +1,7 @@
 import { mkdir, writeFile } from 'node:fs/promises';
 import { basename, join } from 'node:path';
 import { unzipSync } from 'fflate';
+import type { Reader } from '@/db/database';
 import { measurements } from '@/db/measurements';
 import { buildContent, type ReportSettings } from '@/reports/content';
 import type { ReportContext } from '@/reports/formats';
@@ -9,6 +10,19 @@ import { issueReport } from '@/reports/store';
 import type { Measurement } from '@/types/entities';
 
 const RESULT_FIELDS = ['flowC', 'returnC', 'deltaK', 'steady', 'firstSteady', 'heatKw'];
+
+export async function writeResults(
+  db: Reader,
+  ids: string[],
+  folder: string,
+  more?: (measurement: Measurement) => object,
+): Promise<void> {
+  const saved = await Promise.all(ids.map((id) => measurements.get(db, id)));
+  const results = saved.map((measurement) => measurement && { ...resultEntry(measurement), ...more?.(measurement) });
+  await mkdir(folder, { recursive: true });
+  // A trace has an entry for every second, so it is not spread over lines.
+  await writeFile(join(folder, 'result.json'), `${JSON.stringify(results, null, more ? 0 : 2)}\n`);
+}
 
 function resultEntry({ state, verdict, result }: Measurement): object {
   const fields = (result ?? {}) as Record<string, unknown>;
@@ -32,14 +46,10 @@ export async function writeOutput(
     context,
     await prepareReport(context, { content, signatures: {} }, ['pdf', 'csv']),
   );
-  const saved = await Promise.all(ids.map((id) => measurements.get(context.db, id)));
-
-  await mkdir(folder, { recursive: true });
+  await writeResults(context.db, ids, folder);
   for (const { path } of files) {
     const bytes = await context.files.read(path);
     const members = path.endsWith('.zip') ? unzipSync(bytes) : { [basename(path)]: bytes };
     for (const [name, member] of Object.entries(members)) await writeFile(join(folder, plainName(name)), member);
   }
-  const results = saved.map((measurement) => measurement && resultEntry(measurement));
-  await writeFile(join(folder, 'result.json'), `${JSON.stringify(results, null, 2)}\n`);
 }

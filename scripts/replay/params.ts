@@ -6,12 +6,15 @@ import type { JobMeasurement } from './job';
 export function paramsFor(definition: Definition, place: Place, recorded: JobMeasurement): Params {
   const given = {
     system: recorded.system,
+    // A target in the job is the design's own, whatever heats the radiator.
+    heatSource: recorded.targetK && 'other',
     targetLow: recorded.targetK?.[0],
     targetHigh: recorded.targetK?.[1],
     fluid: recorded.fluid,
     glycolPercent: recorded.percentByVolume,
     flowRate: recorded.litresPerMinute,
     flowUnit: 'lpm',
+    fullOutput: recorded.fullOutput ?? true,
   };
   let params = definition.initialParams(place, null);
   for (const [key, value] of Object.entries(given)) {

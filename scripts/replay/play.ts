@@ -8,6 +8,7 @@ import { createLocalLink } from '@/instruments/localLink';
 import { recordedInstrument, type Recording } from '@/instruments/recordedInstrument';
 import { definitionOf } from '@/measurements/registry';
 import { createRunManager } from '@/measurements/run/manager';
+import type { RunView } from '@/measurements/run/view';
 import { addPhoto } from '@/measurements/saved/photos';
 import { METRIC } from '@/physics/units';
 import type { ReportSettings } from '@/reports/content';
@@ -20,6 +21,9 @@ import { paramsFor } from './params';
 
 const CHANNEL = { key: 'temperature', label: 'Temperature', quantity: 'temperature' } as const;
 const COLUMN_OF_ROLE = { flow: 1, return: 2 } as const;
+
+/** Is given each update that the live screen would get. */
+type Watcher = (view: RunView) => void;
 
 export function settingsFor({ company, temperatureUnit }: Job): ReportSettings {
   return {
@@ -58,6 +62,7 @@ async function playMeasurement(
   siteId: string,
   recorded: JobMeasurement,
   index: number,
+  watch?: Watcher,
 ): Promise<string> {
   const { db, clock } = context;
   const { type, startedAt, readings } = recorded;
@@ -91,6 +96,7 @@ async function playMeasurement(
   }
 
   const runs = createRunManager(context, hub);
+  if (watch) runs.onChange(watch);
   const id = await runs.start({ type, siteId, pointId, params, sources, measuredBy: '', typed: {} });
   await clock.advance(Math.ceil(readings.at(-1)?.[0] ?? 0) * SECOND);
   await runs.get(id)?.stop();
@@ -99,11 +105,11 @@ async function playMeasurement(
 }
 
 /** Plays a job through the app's own link, hub and runs. Gives the measurements' ids, in the job's order. */
-export async function playJob(context: NodeContext, job: Job): Promise<string[]> {
+export async function playJob(context: NodeContext, job: Job, watch?: Watcher): Promise<string[]> {
   const siteId = await addJobSite(context, job);
   const ids: string[] = [];
   for (const [index, recorded] of job.measurements.entries()) {
-    const id = await playMeasurement(context, siteId, recorded, index);
+    const id = await playMeasurement(context, siteId, recorded, index, watch);
     await context.db.write((tx) => measurements.update(tx, id, { comment: recorded.comment }));
     for (const [position, { file, caption }] of recorded.photos.entries()) {
       await addPhoto(context, id, pathToFileURL(file).href, caption).catch((error: unknown) => {

@@ -17,8 +17,11 @@ export function roles({ system }: DeltaTParams): [flow: Role, back: Role] {
 }
 
 /** Only the difference is corrected for the probes' offset: flow and return stay as they were read. */
-export function compute({ flow, return: back }: Values, { system, matching }: DeltaTParams): Values {
-  if (flow === undefined || back === undefined) return {};
+export function differenceOf(flowC: number, returnC: number, { system, matching }: DeltaTParams): number {
   const offsetK = matching?.offsetK ?? 0;
-  return { delta_t: SYSTEMS[system].cooling ? back - flow + offsetK : flow - back - offsetK };
+  return SYSTEMS[system].cooling ? returnC - flowC + offsetK : flowC - returnC - offsetK;
+}
+
+export function compute({ flow, return: back }: Values, params: DeltaTParams): Values {
+  return flow === undefined || back === undefined ? {} : { delta_t: differenceOf(flow, back, params) };
 }

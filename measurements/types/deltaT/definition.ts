@@ -3,24 +3,28 @@ import type { Definition, PointSettings } from '@/measurements/definition';
 import { sourceKey } from '@/measurements/setup/sourceOptions';
 import type { Format } from '@/physics/format';
 import { joinParts } from '@/utils/text';
-import { alternatives } from './alternatives';
+import { alternatives, keepReading } from './alternatives';
 import { assess } from './assess';
 import { compute, DELTA, roles } from './channels';
 import { describe } from './describe';
-import { check, fields, initialParams, liquidText, type DeltaTParams } from './params';
+import { check, fields } from './fields';
+import { initialParams, liquidText, systemText, type DeltaTParams } from './params';
 import type { DeltaTResult } from './result';
 import { SYSTEMS } from './systems';
 import { track } from './tracker';
 
 function pointSettings(params: DeltaTParams, format: Format): PointSettings {
-  const { system, targetLow, targetHigh, fluid, glycolPercent, ratingKw } = params;
+  const { system, targetLow, targetHigh, fluid, glycolPercent, heatSource, ratingKw } = params;
   const words = [
-    SYSTEMS[system].label.toLowerCase(),
+    systemText(params),
     `target ${format.range(DELTA.quantity, targetLow, targetHigh)}`,
     fluid !== 'water' && !SYSTEMS[system].air && liquidText(params),
     system === 'radiator' && ratingKw !== null && `rated ${format.text('smallPower', ratingKw)}`,
   ];
-  return { params: { system, targetLow, targetHigh, fluid, glycolPercent, ratingKw }, text: joinParts(words, ', ') };
+  return {
+    params: { system, targetLow, targetHigh, fluid, glycolPercent, heatSource, ratingKw },
+    text: joinParts(words, ', '),
+  };
 }
 
 export const deltaT: Definition<DeltaTParams, DeltaTResult> = {
@@ -44,6 +48,7 @@ export const deltaT: Definition<DeltaTParams, DeltaTResult> = {
   verdict: (result, params) => assess(result, params).verdict,
   milestone: ({ settlings }) => settlings,
   alternatives,
+  afterCorrection: keepReading,
   describe,
   tilesAboveChart: 2,
   chart({ window }, params) {

@@ -2,16 +2,18 @@ import type { Database } from '@/db/database';
 import { getMatching, removeMatching, saveMatching } from '@/db/probeMatches';
 import type { Role } from '@/measurements/definition';
 import type { RunManager } from '@/measurements/run/manager';
+import { setting } from '@/measurements/run/reanalyse';
 import type { Run } from '@/measurements/run/run';
 import { PIPE_CLAMPS, sourceKey, sourceOptions, type SourceOption } from '@/measurements/setup/sourceOptions';
 import { roundTo } from '@/physics/units';
 import type { InstrumentSource, Matching, Measurement, Source } from '@/types/entities';
 import type { LiveInstrument } from '@/types/live';
-import { SECOND } from '@/utils/time';
-import { createSteadiness } from './steadiness';
+import { createRecent } from './plant/recent';
+import { isSteady, type Plant } from './plant/steadiness';
 
 export const MAX_OFFSET_K = 3;
-const WINDOW_MS = 30 * SECOND;
+/** It does not matter whether the pipe is warming or cooling, as long as that is slow. */
+const ANY_PIPE: Plant = { drives: 0, stores: false };
 const ANY_PROBE: Role = { key: 'probe', label: 'Probe', quantity: 'temperature', picks: PIPE_CLAMPS };
 
 export type ProbePair = [first: InstrumentSource, second: InstrumentSource];
@@ -36,16 +38,18 @@ export function pairOf({ sources: { flow, return: back } }: Pick<Measurement, 's
 
 /** Compares two probes on one pipe. Call the returned function once a second with both readings. */
 export function createComparer(): (t: number, firstC: number | null, secondC: number | null) => Comparison {
-  const steadiness = createSteadiness(WINDOW_MS);
+  const addSample = createRecent();
+  let steady = false;
   return (t, firstC, secondC) => {
     if (firstC === null || secondC === null) {
-      steadiness.add(null);
+      addSample(null);
       return { state: 'noReading', firstC, secondC, differenceK: null };
     }
     const deltaK = firstC - secondC;
-    const steady = steadiness.add({ t, flowC: firstC, returnC: secondC, deltaK });
-    if (!steady) return { state: 'settling', firstC, secondC, differenceK: deltaK };
-    const differenceK = roundTo(steady.deltaK, 1);
+    const recent = addSample({ t, flowC: firstC, returnC: secondC, deltaK });
+    steady = recent !== null && isSteady(recent, ANY_PIPE, steady);
+    if (!recent || !steady) return { state: 'settling', firstC, secondC, differenceK: deltaK };
+    const differenceK = roundTo(recent.whole.mean.deltaK, 1);
     return { state: Math.abs(differenceK) > MAX_OFFSET_K ? 'tooFarApart' : 'steady', firstC, secondC, differenceK };
   };
 }
@@ -60,7 +64,7 @@ export function storeMatching(db: Database, [first, second]: ProbePair, matching
 export async function applyMatching(db: Database, run: Run, measurement: Measurement): Promise<void> {
   const pair = pairOf(measurement);
   const matching = pair && (await getMatching(db, sourceKey(pair[0]), sourceKey(pair[1])));
-  await run.amend({ edit: (params) => ({ ...params, matching }) });
+  await run.amend(setting({ matching }));
 }
 
 /** Matching takes the probes off their pipes, so this pauses each run that reads either, and gives their ids. */

@@ -1,9 +1,10 @@
-import type { Choice, Field, Place } from '@/measurements/definition';
+import type { Place } from '@/measurements/definition';
 import type { Fluid } from '@/physics/heat';
 import type { Matching, MeasurementPoint } from '@/types/entities';
+import type { Range } from '@/types/quantity';
 import { joinParts } from '@/utils/text';
 import { hasLimits } from '../limits';
-import { SYSTEMS, type SystemId } from './systems';
+import { HEAT_SOURCES, SYSTEMS, type HeatSource, type SystemId } from './systems';
 
 export const FLOW_UNITS = {
   lpm: { label: 'L/min', litresPerMinute: 1 },
@@ -12,7 +13,7 @@ export const FLOW_UNITS = {
   gpm: { label: 'US gpm', litresPerMinute: 3.785411784 },
 } as const;
 
-const FLUIDS: Record<Fluid, string> = {
+export const FLUIDS: Record<Fluid, string> = {
   water: 'Water',
   ethyleneGlycol: 'Ethylene glycol',
   propyleneGlycol: 'Propylene glycol',
@@ -20,8 +21,9 @@ const FLUIDS: Record<Fluid, string> = {
 
 export type DeltaTParams = {
   system: SystemId;
-  targetLow: number;
-  targetHigh: number;
+  /** One end may be open. */
+  targetLow: number | null;
+  targetHigh: number | null;
   /** The point's own limits, if any. Choosing a system then sets these as the target, not the system's default. */
   pointTarget: Target | null;
   /** As typed, in `flowUnit`, so that the report prints what the meter showed. */
@@ -29,36 +31,62 @@ export type DeltaTParams = {
   flowUnit: keyof typeof FLOW_UNITS;
   fluid: Fluid;
   glycolPercent: number;
+  /** These three are for a radiator. */
+  heatSource: HeatSource;
   ratingKw: number | null;
   roomC: number | null;
+  /** These two are for a heat pump's COP. */
+  outdoorC: number | null;
+  inputKw: number | null;
+  /** The user's answers to "Is it at full output?" and "Is that clamp on the pipe?"; null until given. */
+  fullOutput: boolean | null;
+  onPipe: boolean | null;
   /** The flow probe's offset from the return probe. */
   matching: Matching | null;
 };
 
 export type Target = Pick<DeltaTParams, 'targetLow' | 'targetHigh'>;
 
-const TARGET = { kind: 'number', quantity: 'temperatureDifference', min: 0, max: 100 } as const;
-
 /** "water", "30 % propylene glycol" */
 export function liquidText({ fluid, glycolPercent }: DeltaTParams): string {
   return joinParts([fluid !== 'water' && `${glycolPercent} %`, FLUIDS[fluid].toLowerCase()], ' ');
 }
 
-function targetOf(system: SystemId): Target {
-  const [targetLow, targetHigh] = SYSTEMS[system].target;
+/** "heat pump", "radiator on a boiler" */
+export function systemText({ system, heatSource }: DeltaTParams): string {
+  return joinParts(
+    [SYSTEMS[system].label.toLowerCase(), system === 'radiator' && HEAT_SOURCES[heatSource].phrase],
+    ' ',
+  );
+}
+
+export function asTarget([targetLow, targetHigh]: Range): Target {
   return { targetLow, targetHigh };
 }
 
-const READ_ON_THE_DAY = { flowRate: null, roomC: null, matching: null };
+export function isSameTarget(a: Target, b: Target): boolean {
+  return a.targetLow === b.targetLow && a.targetHigh === b.targetHigh;
+}
+
+const READ_ON_THE_DAY = {
+  flowRate: null,
+  roomC: null,
+  outdoorC: null,
+  inputKw: null,
+  fullOutput: null,
+  onPipe: null,
+  matching: null,
+};
 
 export function paramsForSystem(system: SystemId): DeltaTParams {
   return {
     system,
-    ...targetOf(system),
+    ...asTarget(SYSTEMS[system].target),
     pointTarget: null,
     flowUnit: 'lpm',
     fluid: 'water',
     glycolPercent: 30,
+    heatSource: 'unknown',
     ratingKw: null,
     ...READ_ON_THE_DAY,
   };
@@ -66,8 +94,8 @@ export function paramsForSystem(system: SystemId): DeltaTParams {
 
 /** The limits on a temperature difference that were typed for the point, if any. One left empty is open. */
 export function limitsAsTarget(point: MeasurementPoint | null): Target | null {
-  if (point?.quantity !== TARGET.quantity || !hasLimits(point)) return null;
-  return { targetLow: point.limitLow ?? TARGET.min, targetHigh: point.limitHigh ?? TARGET.max };
+  if (point?.quantity !== 'temperatureDifference' || !hasLimits(point)) return null;
+  return { targetLow: point.limitLow, targetHigh: point.limitHigh };
 }
 
 /** A point measured before keeps its system, target and liquid. Otherwise only system and flow unit carry over. */
@@ -77,86 +105,4 @@ export function initialParams({ point, units }: Place, last: DeltaTParams | null
   const system = point?.radiator ? 'radiator' : (last?.system ?? 'condensingBoiler');
   const flowUnit = last?.flowUnit ?? (units?.flow === 'cfm' ? 'gpm' : 'lpm');
   return { ...paramsForSystem(system), flowUnit, ...pointTarget, pointTarget };
-}
-
-function systemFields(pointTarget: Target | null): Field[] {
-  const choices = (Object.keys(SYSTEMS) as SystemId[]).map((id): Choice => ({
-    value: id,
-    label: SYSTEMS[id].label,
-    sets: pointTarget ?? targetOf(id),
-  }));
-  return [
-    { kind: 'choice', key: 'system', label: 'System', choices },
-    { ...TARGET, key: 'targetLow', label: 'Target from' },
-    { ...TARGET, key: 'targetHigh', label: 'Target to' },
-  ];
-}
-
-const CIRCUIT_FIELDS: Field[] = [
-  {
-    kind: 'number',
-    key: 'flowRate',
-    label: 'Flow rate',
-    hint: 'Optional, for the heat output',
-    quantity: 'number',
-    min: 0,
-    max: 1e6,
-    optional: true,
-  },
-  {
-    kind: 'choice',
-    key: 'flowUnit',
-    label: 'Flow rate in',
-    choices: Object.entries(FLOW_UNITS).map(([value, { label }]) => ({ value, label })),
-  },
-  {
-    kind: 'choice',
-    key: 'fluid',
-    label: 'Liquid',
-    choices: Object.entries(FLUIDS).map(([value, label]) => ({ value, label })),
-  },
-];
-
-const GLYCOL_FIELD: Field = {
-  kind: 'number',
-  key: 'glycolPercent',
-  label: 'Glycol by volume',
-  quantity: 'percent',
-  above: 0,
-  max: 100,
-};
-
-const RADIATOR_FIELDS: Field[] = [
-  {
-    kind: 'number',
-    key: 'ratingKw',
-    label: 'Radiator rating',
-    hint: 'Optional: the maker’s figure at ΔT 50',
-    quantity: 'smallPower',
-    above: 0,
-    optional: true,
-  },
-  {
-    kind: 'number',
-    key: 'roomC',
-    label: 'Room temperature',
-    quantity: 'temperature',
-    min: -20,
-    max: 50,
-    optional: true,
-  },
-];
-
-export function fields({ system, fluid, pointTarget }: DeltaTParams): Field[] {
-  if (SYSTEMS[system].air) return systemFields(pointTarget);
-  return [
-    ...systemFields(pointTarget),
-    ...CIRCUIT_FIELDS,
-    ...(fluid === 'water' ? [] : [GLYCOL_FIELD]),
-    ...(system === 'radiator' ? RADIATOR_FIELDS : []),
-  ];
-}
-
-export function check({ targetLow, targetHigh }: DeltaTParams): Partial<Record<string, string>> {
-  return targetLow > targetHigh ? { targetHigh: 'The target’s upper end is below its lower end.' } : {};
 }

@@ -1,7 +1,40 @@
-import { heatOutputKw, radiatorOutput } from '@/physics/heat';
-import { assess, type Reading } from './assess';
-import { FLOW_UNITS, type DeltaTParams } from './params';
-import { SYSTEMS } from './systems';
+import type { Span } from '@/types/quantity';
+import type { Trend } from './plant/movement';
+import type { Pipes } from './plant/pipeWindow';
+
+/** Where the clamps are heading, and how far out `deltaK` may be. */
+export type Estimate = Pipes & { doubtK: number };
+
+export interface Reading {
+  /** Null before the first pair of readings. While the plant cycles, these are from its last burn. */
+  flowC: number | null;
+  returnC: number | null;
+  deltaK: number | null;
+  steady: boolean;
+  /** The steady time span that the values are averaged over; null if they are single readings. */
+  window: Span | null;
+  /** How fast the values moved in that span, in K a minute; null where that is not known. */
+  slope: Pipes | null;
+  estimate: Estimate | null;
+  trend: Trend | null;
+  /** Both pipes are drifting towards the room. */
+  idle: boolean;
+  /** The time from one burn to the next; null unless the plant cycles. */
+  cycleSeconds: number | null;
+}
+
+export const NO_READING: Reading = {
+  flowC: null,
+  returnC: null,
+  deltaK: null,
+  steady: false,
+  window: null,
+  slope: null,
+  estimate: null,
+  trend: null,
+  idle: false,
+  cycleSeconds: null,
+};
 
 /** A reading that can be used as the result. */
 export interface Candidate {
@@ -10,34 +43,30 @@ export interface Candidate {
   reading: Reading;
 }
 
-export interface DeltaTResult extends Reading {
+/** All that a verdict needs beside the parameters. */
+export interface Judged extends Reading {
+  /** Saved by the first release, which asked no questions. Its verdict stands without their answers. */
+  unasked: boolean;
+}
+
+export interface Outputs {
   /** From the flow rate; positive for cooling too. */
   heatKw: number | null;
   /** From the radiator's rating. */
   radiatorKw: number | null;
+}
+
+export interface DeltaTResult extends Judged, Outputs {
   firstSteady: { second: number; deltaK: number } | null;
   /** How many times the reading has become steady at a new value. */
   settlings: number;
-  candidates: Candidate[];
+  /** The first is the run's last reading. */
+  candidates: [Candidate, ...Candidate[]];
   /** The key of the candidate that the user picked as the result; null by default, for the last reading. */
   picked: string | null;
 }
 
-export function outputsOf(reading: Reading, params: DeltaTParams): Pick<DeltaTResult, 'heatKw' | 'radiatorKw'> {
-  const { system, flowRate, flowUnit, fluid, glycolPercent, ratingKw, roomC } = params;
-  const { flowC, returnC, deltaK } = reading;
-  const { standing } = assess(reading, params);
-  const idle = standing === 'noFlow' || standing === 'noHeat';
-  if (flowC === null || returnC === null || deltaK === null || SYSTEMS[system].air || idle) {
-    return { heatKw: null, radiatorKw: null };
-  }
-  const litresPerMinute = (flowRate ?? 0) * FLOW_UNITS[flowUnit].litresPerMinute;
-  const rated = system === 'radiator' && ratingKw !== null && roomC !== null;
-  return {
-    heatKw:
-      flowRate === null
-        ? null
-        : heatOutputKw({ fluid, percentByVolume: glycolPercent, flowC, returnC, litresPerMinute }, deltaK),
-    radiatorKw: rated ? radiatorOutput(ratingKw, flowC, returnC, roomC) : null,
-  };
+/** The values that stand for a reading: its estimate if it has one. Null before the first pair of readings. */
+export function pipesOf({ estimate, flowC, returnC, deltaK }: Reading): Pipes | null {
+  return estimate ?? (flowC === null || returnC === null || deltaK === null ? null : { flowC, returnC, deltaK });
 }

@@ -1,4 +1,5 @@
 import type { Range } from '@/types/quantity';
+import type { Plant } from './plant/steadiness';
 
 export type SystemId =
   'condensingBoiler' | 'boiler' | 'radiator' | 'heatPump' | 'underfloor' | 'chilledWater' | 'airCooling';
@@ -9,13 +10,20 @@ interface System {
   target: Range;
   /** What its pipes read in ordinary use, running or idle, in °C. */
   usualC: Range;
-  windowSeconds: number;
+  /** What switches on and off when it cycles, and what that does while it is on. */
+  cycler: [name: string, verb: string];
+  /** It gives off the heat that something else makes, so it has no output setting of its own. */
+  emitter?: boolean;
   /** The difference is return minus flow. */
   cooling?: boolean;
   /** Air gets advice only: no verdict and no heat output. */
   air?: boolean;
   advice: { below: string; above: string };
 }
+
+const BURNER: System['cycler'] = ['Burner', 'burns'];
+const COMPRESSOR: System['cycler'] = ['Compressor', 'runs'];
+const HEAT_SOURCE: System['cycler'] = ['The heat source', 'runs'];
 
 const BOILER_ADVICE = {
   below: 'Too much flow for the load: lower the pump speed, and look for an open bypass.',
@@ -27,15 +35,16 @@ export const SYSTEMS: Record<SystemId, System> = {
     label: 'Condensing boiler',
     target: [15, 25],
     usualC: [0, 95],
-    windowSeconds: 60,
+    cycler: BURNER,
     advice: BOILER_ADVICE,
   },
-  boiler: { label: 'Other boiler', target: [9, 13], usualC: [0, 110], windowSeconds: 60, advice: BOILER_ADVICE },
+  boiler: { label: 'Other boiler', target: [9, 13], usualC: [0, 110], cycler: BURNER, advice: BOILER_ADVICE },
   radiator: {
     label: 'Radiator',
     target: [10, 14],
     usualC: [0, 95],
-    windowSeconds: 30,
+    cycler: HEAT_SOURCE,
+    emitter: true,
     advice: {
       below: 'Too much flow: close the lockshield a little.',
       above: 'Too little flow: open the lockshield a little.',
@@ -45,7 +54,7 @@ export const SYSTEMS: Record<SystemId, System> = {
     label: 'Heat pump',
     target: [4, 7],
     usualC: [0, 80],
-    windowSeconds: 60,
+    cycler: COMPRESSOR,
     advice: {
       below: 'Too much flow, or a low load: check that the compressor runs, then lower the pump speed.',
       above: 'Too little flow: clean the strainer, open the circuits, bleed air, then raise the pump speed.',
@@ -55,7 +64,8 @@ export const SYSTEMS: Record<SystemId, System> = {
     label: 'Underfloor',
     target: [5, 10],
     usualC: [0, 60],
-    windowSeconds: 30,
+    cycler: HEAT_SOURCE,
+    emitter: true,
     advice: {
       below: 'Too much flow: turn this loop’s flow meter down a little.',
       above: 'Too little flow: turn this loop’s flow meter up. A cold floor needs time to warm first.',
@@ -65,7 +75,7 @@ export const SYSTEMS: Record<SystemId, System> = {
     label: 'Chilled water',
     target: [5, 8],
     usualC: [-15, 35],
-    windowSeconds: 60,
+    cycler: COMPRESSOR,
     cooling: true,
     advice: {
       below: 'Too much flow, or a low load: look for open bypasses and dirty coils, then lower the pump speed.',
@@ -76,7 +86,7 @@ export const SYSTEMS: Record<SystemId, System> = {
     label: 'Air cooling',
     target: [8.9, 12.2],
     usualC: [-10, 45],
-    windowSeconds: 60,
+    cycler: COMPRESSOR,
     cooling: true,
     air: true,
     advice: {
@@ -85,3 +95,18 @@ export const SYSTEMS: Record<SystemId, System> = {
     },
   },
 };
+
+export type HeatSource = 'unknown' | 'boiler' | 'heatPump' | 'other';
+
+/** What heats a radiator decides its target. `phrase` follows "radiator" in a sentence. */
+export const HEAT_SOURCES: Record<HeatSource, { label: string; phrase?: string; target?: Range }> = {
+  unknown: { label: 'Not known', target: SYSTEMS.radiator.target },
+  boiler: { label: 'Boiler', phrase: 'on a boiler', target: SYSTEMS.radiator.target },
+  heatPump: { label: 'Heat pump', phrase: 'on a heat pump', target: SYSTEMS.heatPump.target },
+  other: { label: 'Other, with the design’s target', phrase: 'with the design’s target' },
+};
+
+export function plantOf(system: SystemId): Plant {
+  const { cooling, emitter = false } = SYSTEMS[system];
+  return { drives: cooling ? -1 : 1, stores: emitter };
+}

@@ -1,65 +1,59 @@
 import type { RunFacts, Tracker } from '@/measurements/definition';
 import { SECOND } from '@/utils/time';
-import type { Reading } from './assess';
+import { outputsOf } from './outputs';
 import type { DeltaTParams } from './params';
-import { outputsOf, type Candidate, type DeltaTResult } from './result';
-import { createSteadiness, type SteadyWindow } from './steadiness';
-import { SYSTEMS } from './systems';
+import { createReader } from './reader';
+import { NO_READING, type Candidate, type DeltaTResult, type Reading } from './result';
 
 /** Settling again within this of the previous steady value counts as the same reading, briefly disturbed. */
 const SAME_READING_K = 1;
 const KEPT_STEADY_STRETCHES = 4;
 
-function isSame(a: SteadyWindow, b: SteadyWindow): boolean {
-  return Math.abs(a.deltaK - b.deltaK) < SAME_READING_K && Math.abs(a.flowC - b.flowC) < 2 * SAME_READING_K;
+function isSame(a: Reading, b: Reading): boolean {
+  const apart = (key: 'deltaK' | 'flowC'): number => Math.abs((a[key] ?? NaN) - (b[key] ?? NaN));
+  return apart('deltaK') < SAME_READING_K && apart('flowC') < 2 * SAME_READING_K;
 }
 
 export function track({ params, sources, startedAt }: RunFacts<DeltaTParams>): Tracker<DeltaTResult> {
   const typed = sources.flow?.kind === 'typed' && sources.return?.kind === 'typed';
-  const steadiness = createSteadiness(SYSTEMS[params.system].windowSeconds * SECOND);
-  let now: Candidate = {
-    kind: 'end',
-    t: startedAt,
-    reading: { flowC: null, returnC: null, deltaK: null, steady: false, window: null },
-  };
-  let lastValues: Reading | undefined;
+  const reader = createReader(params);
+  let now: Candidate = { kind: 'end', t: startedAt, reading: NO_READING };
+  let lastValues = NO_READING;
   let firstSteady: DeltaTResult['firstSteady'] = null;
   let settlings = 0;
   /** The last window of each stretch that was steady. */
-  let stretches: SteadyWindow[] = [];
+  let stretches: Candidate[] = [];
   const holds: Candidate[] = [];
 
-  function noteSteady(steady: SteadyWindow): void {
+  function noteSteady(steady: Candidate): void {
     const last = stretches.at(-1);
-    const goesOn = last !== undefined && (now.reading.steady || isSame(last, steady));
+    const goesOn = last !== undefined && (now.reading.steady || isSame(last.reading, steady.reading));
     if (!goesOn) settlings += 1;
     stretches = [...stretches.slice(goesOn ? 0 : 1 - KEPT_STEADY_STRETCHES, goesOn ? -1 : undefined), steady];
   }
 
+  const estimated = (): Candidate => ({ ...now, reading: { ...now.reading, estimate: reader.estimate() } });
+
   return {
     add({ t, values: { flow: flowC, return: returnC, delta_t: deltaK } }) {
       if (flowC === undefined || returnC === undefined || deltaK === undefined) {
-        steadiness.add(null);
-        if (lastValues) now = { ...now, reading: lastValues };
+        reader.interrupt();
+        now = { ...now, reading: lastValues };
         return;
       }
-      lastValues = { flowC, returnC, deltaK, steady: typed, window: null };
-      const steady = typed ? null : steadiness.add({ t, flowC, returnC, deltaK });
-      if (steady) noteSteady(steady);
-      const reading: Reading = steady ? { ...steady, steady: true } : lastValues;
+      lastValues = { ...NO_READING, flowC, returnC, deltaK, steady: typed };
+      const reading = typed ? lastValues : reader.read({ t, flowC, returnC, deltaK });
+      if (reading.window) noteSteady({ kind: 'steady', t, reading });
       now = { kind: 'end', t, reading };
-      if (reading.steady) firstSteady ??= { second: (t - startedAt) / SECOND, deltaK: steady?.deltaK ?? deltaK };
+      if (reading.steady) firstSteady ??= { second: (t - startedAt) / SECOND, deltaK: reading.deltaK ?? deltaK };
     },
-    hold: () => void holds.push({ ...now, kind: 'hold' }),
+    hold: () => void holds.push({ ...estimated(), kind: 'hold' }),
     result() {
-      const { reading } = now;
-      const earlier = (reading.steady ? stretches.slice(0, -1) : stretches).map((steady): Candidate => ({
-        kind: 'steady',
-        t: steady.window.to,
-        reading: { ...steady, steady: true },
-      }));
-      const candidates = [now, ...earlier.reverse(), ...holds];
-      return { ...reading, ...outputsOf(reading, params), firstSteady, settlings, candidates, picked: null };
+      const end = estimated();
+      const judged = { ...end.reading, unasked: false };
+      const earlier = stretches.slice(0, judged.steady ? -1 : undefined).reverse();
+      const candidates: DeltaTResult['candidates'] = [end, ...earlier, ...holds];
+      return { ...judged, ...outputsOf(judged, params), firstSteady, settlings, candidates, picked: null };
     },
   };
 }

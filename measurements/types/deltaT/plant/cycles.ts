@@ -1,0 +1,74 @@
+import { MINUTE, SECOND } from '@/utils/time';
+import { createPipeWindow, type Pipes, type PipeSample } from './pipeWindow';
+
+export interface Cycles {
+  periodSeconds: number;
+  /** The half minute with the largest difference in the last whole burn. */
+  burning: Pipes;
+}
+
+const SMOOTHED_OVER = 30 * SECOND;
+/** A burn starts when ΔT rises this far above its low, and ends when it falls below a share of its high. */
+const STARTS_K = 2.5;
+const ENDS_AT = 0.3;
+/** Clamps that warm at different speeds show a difference of their own at first. */
+const CLAMPS_WARM = MINUTE;
+const LONGEST_GAP = MINUTE;
+/** Pipes that are both this cool between burns are no cycle: the clamps were off them, or the plant went cold. */
+const ROOM_UP_TO_C = 23;
+/** Two periods agree, and the next start or stop is due, within this factor. */
+const REGULAR = 1.5;
+
+function cyclesFrom(first: PipeSample, heats: boolean): (sample: PipeSample) => Cycles | null {
+  const window = createPipeWindow(SMOOTHED_OVER, first);
+  /** The times of the last four starts and stops. */
+  let switches: number[] = [];
+  /** The burn's high so far; null between burns. */
+  let high: Pipes | null = null;
+  let lowK = Infinity;
+  let lastBurn: Pipes | null = null;
+  let cycles: Cycles | null = null;
+
+  function noteSwitch(t: number): void {
+    switches = [...switches.slice(-3), t];
+    const [a = NaN, b = NaN, c = NaN, d = NaN] = switches;
+    // From start to start, and from stop to stop.
+    const [one, other] = [c - a, d - b];
+    const regular = Math.max(one, other) <= REGULAR * Math.min(one, other);
+    // Once found, cycles may change their length, as they do when the load changes.
+    if (lastBurn && (regular || cycles)) cycles = { periodSeconds: (one + other) / 2 / SECOND, burning: lastBurn };
+  }
+
+  return (sample) => {
+    window.add(sample);
+    if (sample.t - first.t < CLAMPS_WARM) return null;
+    const { mean } = window.lines();
+    const sizeK = Math.abs(mean.deltaK);
+    if (high) {
+      if (sizeK > Math.abs(high.deltaK)) high = mean;
+      if (sizeK < ENDS_AT * Math.abs(high.deltaK)) {
+        [lastBurn, high, lowK] = [high, null, sizeK];
+        noteSwitch(sample.t);
+      }
+    } else if (sizeK > (lowK === Infinity ? 0 : lowK) + STARTS_K) {
+      high = mean;
+      if (lowK !== Infinity) noteSwitch(sample.t);
+    } else {
+      lowK = Math.min(lowK, sizeK);
+    }
+    const overdue = cycles && sample.t - (switches.at(-1) as number) > REGULAR * cycles.periodSeconds * SECOND;
+    if (overdue || (heats && Math.max(mean.flowC, mean.returnC) <= ROOM_UP_TO_C)) [switches, cycles] = [[], null];
+    return cycles;
+  };
+}
+
+/** Finds a burner or compressor that keeps switching on and off. It takes a cycle and a half to know. */
+export function createCycleWatch(heats: boolean): (sample: PipeSample) => Cycles | null {
+  let add: ReturnType<typeof cyclesFrom> | null = null;
+  let lastT = 0;
+  return (sample) => {
+    if (!add || sample.t - lastT > LONGEST_GAP) add = cyclesFrom(sample, heats);
+    lastT = sample.t;
+    return add(sample);
+  };
+}

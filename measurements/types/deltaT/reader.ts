@@ -1,0 +1,67 @@
+import { MAX_SAMPLE_STEP } from '@/charts/overviewBuilder';
+import { differenceOf } from './channels';
+import type { DeltaTParams } from './params';
+import { createCycleWatch } from './plant/cycles';
+import { estimateClamp, ESTIMATED_FROM_MS } from './plant/estimate';
+import { isIdle, trendOf } from './plant/movement';
+import type { PipeSample } from './plant/pipeWindow';
+import { createRecent, WINDOW_MS } from './plant/recent';
+import { isSteady } from './plant/steadiness';
+import { NO_READING, type Estimate, type Reading } from './result';
+import { plantOf } from './systems';
+
+/** With more doubt than this, an estimate helps nobody. */
+const MOST_DOUBT_K = 2.5;
+const LEAST_DOUBT_K = 0.3;
+
+/** Turns two clamps' samples into readings that say what the plant is doing. */
+interface Reader {
+  /** Leaves the estimate out: that takes far longer, and only the latest reading needs one. */
+  read(sample: PipeSample): Reading;
+  /** Null once the reading is steady, or while the pipes themselves move. */
+  estimate(): Estimate | null;
+  /** Tells it of a gap. */
+  interrupt(): void;
+}
+
+export function createReader(params: DeltaTParams): Reader {
+  const plant = plantOf(params.system);
+  const addToRecent = createRecent();
+  const addToCycles = createCycleWatch(plant.drives > 0);
+  let samples: PipeSample[] = [];
+  let last = NO_READING;
+
+  function readingAt(sample: PipeSample): Reading {
+    const { t, ...pipes } = sample;
+    const recent = addToRecent(sample);
+    const cycles = addToCycles(sample);
+    if (cycles) return { ...NO_READING, ...cycles.burning, cycleSeconds: cycles.periodSeconds };
+    if (!recent) return { ...NO_READING, ...pipes };
+    if (isIdle(recent, plant, last.idle)) return { ...NO_READING, ...pipes, idle: true };
+    const trend = trendOf(recent, last.trend !== null);
+    if (!isSteady(recent, plant, last.steady)) return { ...NO_READING, ...pipes, trend };
+    const { mean, slope } = recent.whole;
+    return { ...NO_READING, ...mean, steady: true, window: { from: t - WINDOW_MS, to: t }, slope, trend };
+  }
+
+  return {
+    read(sample) {
+      if (sample.t - (samples.at(-1)?.t ?? sample.t) > MAX_SAMPLE_STEP) samples = [];
+      samples.push(sample);
+      while ((samples[0] as PipeSample).t < sample.t - ESTIMATED_FROM_MS) samples.shift();
+      return (last = readingAt(sample));
+    },
+    estimate() {
+      if (last.steady || last.idle || last.trend || last.cycleSeconds !== null) return null;
+      const [flow, back] = [estimateClamp(samples, 'flowC'), estimateClamp(samples, 'returnC')];
+      if (!flow || !back) return null;
+      const doubtK = Math.max(LEAST_DOUBT_K, Math.hypot(flow.doubtK, back.doubtK));
+      const deltaK = differenceOf(flow.endC, back.endC, params);
+      return doubtK <= MOST_DOUBT_K ? { flowC: flow.endC, returnC: back.endC, deltaK, doubtK } : null;
+    },
+    interrupt() {
+      addToRecent(null);
+      samples = [];
+    },
+  };
+}
