@@ -19,8 +19,12 @@ async function identifyAgain(changes = {}) {
   return identify(phone.db, { content, signatures: {} });
 }
 
-test('the issued report counts as unchanged, so sending it again makes no revision', async () => {
-  expect((await identifyAgain()).issued).toMatchObject({ id: ids.revision });
+// Its chart and its heat output print differently now, and one number must never stand for two different papers.
+test('made again, the issued report is a revision, which the earlier signatures do not cover', async () => {
+  const { number, signatures } = await reports.get(phone.db, ids.revision);
+  const { issued, report } = await identifyAgain();
+  expect(signatures).not.toEqual({});
+  expect([issued, report.number, report.revision, report.signatures]).toEqual([null, number, 2, {}]);
 });
 
 test('a change to it makes the next revision, and a new report takes the next number', async () => {

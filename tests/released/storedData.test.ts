@@ -2,6 +2,8 @@ import { readLoggerFrames } from '@/db/loggerReadings';
 import { measurements } from '@/db/measurements';
 import { listPhotos } from '@/db/photos';
 import { readFramePage } from '@/db/samples';
+import { setting } from '@/measurements/run/reanalyse';
+import { amendSaved } from '@/measurements/saved/corrections';
 import { expected, openReleasedPhone } from '@/tests/support/released';
 import { readDocuments, readLoggers, readRecords, readRound, readSyncState } from '@/tests/support/releasedContents';
 
@@ -43,6 +45,17 @@ describe('as format 1 read them', () => {
 
   test('the account, the queue and the outbox', async () => {
     expect(await readSyncState(phone)).toMatchObject(expected.sync);
+  });
+});
+
+test('adding a flow rate keeps the 30 s window and the verdict of the first release’s rule', async () => {
+  const copy = await openReleasedPhone();
+  const { id, record } = expected.records.measurements.find(({ words }) => words.summary === 'ΔT 6.0 K');
+  await amendSaved(copy.db, id, setting({ flowRate: 2 }));
+  expect(await measurements.get(copy.db, id)).toMatchObject({
+    verdict: 'fail',
+    // 2 L/min of water at 67 °C carries 0.137 kW a kelvin.
+    result: { steady: true, window: record.result.window, deltaK: expect.closeTo(6), heatKw: expect.closeTo(0.82) },
   });
 });
 

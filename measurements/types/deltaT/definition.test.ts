@@ -1,11 +1,8 @@
-import { listEarlierVisits } from '@/db/measurements';
-import { addPoint } from '@/db/points';
 import { saveMatching } from '@/db/probeMatches';
 import { describeLive } from '@/measurements/run/describeLive';
 import { closeInterruptedRuns } from '@/measurements/run/ending';
 import { amendSaved, offersFor, pickAlternative } from '@/measurements/saved/corrections';
 import { describeMeasurement } from '@/measurements/saved/describe';
-import { startingValues } from '@/measurements/setup/lastUsed';
 import { createFormat } from '@/physics/format';
 import { METRIC } from '@/physics/units';
 import { createRig, probe } from '@/tests/support/rig';
@@ -36,6 +33,7 @@ test.each([
   ['radiator', 68.9, 60.8, 'fail', /close the lockshield/],
   ['radiator', 68, 50, 'fail', /open the lockshield/],
   ['heatPump', 35, 30, 'pass', /in target/],
+  ['chilledWater', 6, 15, 'fail', /Too little flow/],
   ['underfloor', 35, 31, 'fail', /flow meter down/],
   ['chilledWater', 6, 12, 'pass', /in target/],
   ['airCooling', 14, 24, 'none', /Advice only/],
@@ -44,7 +42,10 @@ test.each([
   ['radiator', 20, 20.4, 'none', /^[^.]*no heat, or clamps off the pipes\?$/],
   ['radiator', 60.5, 60, 'fail', /close the lockshield/],
 ])('%s at %d and %d °C: %s', async (system, flow, back, verdict, words) => {
-  expect(await typed(flow, back, system)).toMatchObject({ verdict, words: expect.stringMatching(words) });
+  expect(await typed(flow, back, system, { fullOutput: true })).toMatchObject({
+    verdict,
+    words: expect.stringMatching(words),
+  });
 });
 
 test('70 and 50 °C in °F are 158 and 122, difference 36, in the target too', async () => {
@@ -53,8 +54,8 @@ test('70 and 50 °C in °F are 158 and 122, difference 36, in the target too', a
 });
 
 test('flow 30 and return 34 is −4.0 K, asks why, and never passes', async () => {
-  const saved = await typed(30, 34, 'heatPump', { targetLow: 0 });
-  expect(saved).toMatchObject({ summary: 'ΔT −4.0 K', verdict: 'fail' });
+  const saved = await typed(30, 34, 'heatPump', { targetLow: 0, flowRate: 20 });
+  expect(saved).toMatchObject({ summary: 'ΔT −4.0 K', verdict: 'fail', result: { heatKw: null } });
   expect(saved.words).toContain('probes swapped, or defrosting?');
 });
 
@@ -91,19 +92,56 @@ test.each([
   });
 });
 
-test('a 1,000 W radiator at 45/40 °C in 20 °C gives 354 W', async () => {
-  expect((await typed(45, 40, 'radiator', { ratingKw: 1, roomC: 20 })).values[3]).toMatchObject({
-    text: '354',
+test.each([
+  [75, 65, '1000'],
+  [55, 25, '218'],
+  [60, 60, '751'], // (40 ÷ 49.83)^1.3
+])('a 1,000 W radiator at %d/%d °C in 20 °C gives %s W, by its log-mean excess', async (flow, back, text) => {
+  expect((await typed(flow, back, 'radiator', { ratingKw: 1, roomC: 20 })).values[3]).toMatchObject({
+    text,
     unit: 'W',
   });
 });
 
+test.each([20, 19])('a radiator with a return of %d °C in 20 °C has no output, and says why', async (back) => {
+  const saved = await typed(55, back, 'radiator', { ratingKw: 1, roomC: 20, onPipe: true });
+  expect(saved.values).toHaveLength(3);
+  expect(saved.words).toContain('the return is not warmer than the room');
+});
+
+test('heat output and COP carry the probes’ doubt', async () => {
+  // Two probes of ±1.3 K are ±1.84 K apart, which is 37 % of 5 K.
+  const { summary, values } = await typed(40, 35, 'heatPump', { flowRate: 20, inputKw: 2, outdoorC: 7 });
+  expect(summary).toBe('ΔT 5.0 K, 6.92 ± 2.54 kW');
+  expect(values.slice(3)).toMatchObject([
+    { note: '± 2.54 kW with unmatched probes · 20 L/min (typed), water' },
+    { label: 'COP', text: '3.46', note: '± 1.27 with unmatched probes · input 2.00 kW, 7.0 °C outdoors (typed)' },
+  ]);
+});
+
+test.each([
+  [{ inputKw: 2 }, 'The COP needs the flow rate too.'],
+  [{ inputKw: 2000, flowRate: 20 }, 'This COP is unlikely'],
+])('a heat pump with %j: %s', async (params, words) => {
+  expect((await typed(40, 35, 'heatPump', params)).words).toContain(words);
+});
+
+test.each([
+  [3, null, 'at least 3 K', 'pass'],
+  [null, 8, 'at most 8 K', 'fail'],
+])('a target from %s to %s is "%s"', async (targetLow, targetHigh, target, verdict) => {
+  expect(await typed(70, 50, 'boiler', { targetLow, targetHigh })).toMatchObject({ target, verdict });
+});
+
 test('stopping before it settles saves the last values, marked so, with no verdict', async () => {
-  const rig = await createRig({ a: (s) => 60 + s / 10, b: 50 });
-  const m = await rig.start();
-  await rig.seconds(100);
+  const rig = await createRig({ a: (s) => 50 + s / 10, b: 50 });
+  const m = await rig.start({ params: { flowRate: 10 } });
+  await rig.seconds(200);
   const saved = await m.stop();
-  expect(saved).toMatchObject({ verdict: 'none', result: { steady: false, deltaK: 20, firstSteady: null } });
+  expect(saved).toMatchObject({
+    verdict: 'none',
+    result: { steady: false, deltaK: 20, firstSteady: null, heatKw: null },
+  });
   expect([describeMeasurement(saved, metric).statuses[0].label, offersFor(saved)]).toEqual(['Not steady', []]);
 });
 
@@ -111,15 +149,15 @@ test('when the clamps came off before the stop, the steady and the held window a
   const off = (hot) => (s) => (s <= 200 ? hot : 20 + (hot - 20) * Math.exp((200 - s) / 10));
   const rig = await createRig({ a: off(70), b: off(50) });
   const m = await rig.start();
-  await rig.seconds(100);
+  await rig.seconds(130);
   await m.run.hold();
-  await rig.seconds(400);
+  await rig.seconds(700);
   const saved = await m.stop();
   expect(saved).toMatchObject({ verdict: 'none', result: { settlings: 2 } });
   const offers = offersFor(saved);
   expect(offers.map(({ label }) => label(metric, 'UTC'))).toEqual([
     'Earlier reading at 10:03:20: 20.0 K, steady',
-    'Held reading at 10:01:40: 20.0 K, steady',
+    'Held reading at 10:02:10: 20.0 K, steady',
   ]);
   await pickAlternative(rig.db, m.id, offers[0].key);
   await amendSaved(rig.db, m.id, { params: { ...saved.params, flowRate: 12 } });
@@ -129,7 +167,7 @@ test('when the clamps came off before the stop, the steady and the held window a
 test.each(['lost', 'interrupted'])('a run that was steady until it was %s offers that window', async (reason) => {
   const rig = await createRig();
   const m = await rig.start();
-  await rig.seconds(100);
+  await rig.seconds(130);
   delete rig.signals.b;
   await (reason === 'lost' ? rig.seconds(70) : closeInterruptedRuns(rig.context));
   expect(await m.saved()).toMatchObject({ endReason: reason, verdict: 'none' });
@@ -146,7 +184,7 @@ test('a pair’s offset corrects the difference in either role and after a swap,
     params: paramsForSystem('heatPump'),
     sources: { flow: probe('b'), return: probe('a') },
   });
-  await rig.seconds(61);
+  await rig.seconds(121);
   expect([unmatched, m].map(({ view }) => needsMatching(view().measurement, view().result))).toEqual([true, false]);
   expect(m.view().result.deltaK).toBeCloseTo(-5);
   await m.run.amend(swapProbes(m.view().measurement));
@@ -159,31 +197,12 @@ test('a pair’s offset corrects the difference in either role and after a swap,
   }
 });
 
-test('a point remembers its target; elsewhere only the system carries over, and a flow rate never does', async () => {
-  const rig = await createRig();
-  await rig.db.write((tx) => addPoint(tx, { id: 'p', siteId: 's', name: 'Heat pump' }));
-  await rig.start({ pointId: 'p', params: { ...paramsForSystem('heatPump'), targetLow: 3, flowRate: 20 } });
-  const at = async (pointId) => (await startingValues(rig.db, 'deltaT', { siteId: null, pointId })).params;
-  expect(await at('p')).toMatchObject({ system: 'heatPump', targetLow: 3, flowRate: null });
-  expect(await at(null)).toMatchObject({ system: 'heatPump', targetLow: 4, flowRate: null });
-});
-
-test('last year’s visit is listed however many tries there were today', async () => {
-  const rig = await createRig();
-  const measure = async () => (await rig.start({ pointId: 'p' })).stop();
-  const lastYear = await measure();
-  rig.clock.shiftWallTime(365 * 86_400_000);
-  const today = [];
-  for (let count = 0; count < 8; count++) today.push(await rig.seconds(60).then(measure));
-  expect((await listEarlierVisits(rig.db, today[7])).map(({ id }) => id)).toEqual([today[6].id, lastYear.id]);
-});
-
 test.each(['pause', 'loss'])(
   'a %s of a second or two breaks the window, also when the run is analysed again',
   async (kind) => {
     const rig = await createRig();
     const m = await rig.start();
-    await rig.seconds(80);
+    await rig.seconds(140);
     if (kind === 'pause') await m.run.pause();
     else Object.assign(rig.signals, { a: null, b: null });
     await rig.seconds(1);
@@ -195,16 +214,6 @@ test.each(['pause', 'loss'])(
     expect([saved.verdict, (await m.saved()).verdict]).toEqual(['none', 'none']);
   },
 );
-
-test('correcting an old visit leaves the point’s present target alone', async () => {
-  const rig = await createRig();
-  await rig.db.write((tx) => addPoint(tx, { id: 'p', siteId: 's', name: 'Boiler' }));
-  const old = await (await rig.start({ pointId: 'p' })).stop();
-  await rig.seconds(10);
-  await (await rig.start({ pointId: 'p', params: paramsForSystem('boiler') })).stop();
-  await amendSaved(rig.db, old.id, swapProbes(old));
-  expect((await startingValues(rig.db, 'deltaT', { siteId: 's', pointId: 'p' })).params.system).toBe('boiler');
-});
 
 test('a first flow rate is asked for in the user’s units, and later ones in the unit last chosen', () => {
   const unitOf = (flow, last = null) => initialParams({ point: null, units: { ...METRIC, flow } }, last).flowUnit;

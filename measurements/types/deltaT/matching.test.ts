@@ -7,14 +7,14 @@ function compare(seconds, first, second) {
   return Array.from({ length: seconds + 1 }, (_, s) => add(s * 1000, first(s), second(s)));
 }
 
-test('it is steady after 30 s, with the mean difference', () => {
+test('it is steady after two minutes, with the mean difference', () => {
   const steps = compare(
-    30,
+    120,
     (s) => 50.6 + (s % 2 ? 0.1 : -0.1),
     () => 50,
   );
-  expect(steps[29].state).toBe('settling');
-  expect(steps[30]).toMatchObject({ state: 'steady', differenceK: 0.6 });
+  expect(steps[119].state).toBe('settling');
+  expect(steps[120]).toMatchObject({ state: 'steady', differenceK: 0.6 });
 });
 
 test.each([
@@ -25,7 +25,7 @@ test.each([
 ])('%s °C beside 50.1 °C is %s', (first, state) => {
   expect(
     compare(
-      30,
+      120,
       () => first,
       () => 50.1,
     ).at(-1).state,
@@ -34,11 +34,21 @@ test.each([
 
 test('a missing reading starts the wait again', () => {
   const steps = compare(
-    71,
+    251,
     () => 50.6,
-    (s) => (s === 40 ? null : 50),
+    (s) => (s === 130 ? null : 50),
   );
-  expect([39, 40, 70, 71].map((s) => steps[s].state)).toEqual(['steady', 'noReading', 'settling', 'steady']);
+  expect([129, 130, 250, 251].map((s) => steps[s].state)).toEqual(['steady', 'noReading', 'settling', 'steady']);
+});
+
+test('a pipe that cools slowly will do, and one that cools fast will not', () => {
+  const cooling = (kelvinAMinute) =>
+    compare(
+      200,
+      (s) => 60.6 - (kelvinAMinute * s) / 60,
+      (s) => 60 - (kelvinAMinute * s) / 60,
+    ).at(-1).state;
+  expect([cooling(0.5), cooling(3)]).toEqual(['steady', 'settling']);
 });
 
 test('a typed role leaves no pair to match', () => {

@@ -4,15 +4,16 @@ import type { DeltaTParams } from './params';
 import { createCycleWatch } from './plant/cycles';
 import { estimateClamp, ESTIMATED_FROM_MS } from './plant/estimate';
 import { isIdle, trendOf } from './plant/movement';
-import type { PipeSample } from './plant/pipeWindow';
+import type { Pipes, PipeSample } from './plant/pipeWindow';
 import { createRecent, WINDOW_MS } from './plant/recent';
 import { isSteady } from './plant/steadiness';
 import { NO_READING, type Estimate, type Reading } from './result';
-import { plantOf } from './systems';
+import { plantOf, SYSTEMS } from './systems';
 
 /** With more doubt than this, an estimate helps nobody. */
 const MOST_DOUBT_K = 2.5;
 const LEAST_DOUBT_K = 0.3;
+const ROOM_C = { low: 18, high: 23 };
 
 /** Turns two clamps' samples into readings that say what the plant is doing. */
 interface Reader {
@@ -24,10 +25,16 @@ interface Reader {
   interrupt(): void;
 }
 
+/** Air is left out, since it does reach room temperature between a compressor's runs. */
+function areAtRoom({ flowC, returnC }: Pipes, { system }: DeltaTParams): boolean {
+  const { air, cooling } = SYSTEMS[system];
+  return !air && (cooling ? Math.min(flowC, returnC) >= ROOM_C.low : Math.max(flowC, returnC) <= ROOM_C.high);
+}
+
 export function createReader(params: DeltaTParams): Reader {
   const plant = plantOf(params.system);
   const addToRecent = createRecent();
-  const addToCycles = createCycleWatch(plant.drives > 0);
+  const addToCycles = createCycleWatch((pipes) => areAtRoom(pipes, params));
   let samples: PipeSample[] = [];
   let last = NO_READING;
 

@@ -7,6 +7,9 @@ export interface Cycles {
   burning: Pipes;
 }
 
+/** Pipes at room temperature between burns are no cycle: the clamps were off them, or the plant had stopped. */
+type RoomCheck = (pipes: Pipes) => boolean;
+
 const SMOOTHED_OVER = 30 * SECOND;
 /** A burn starts when ΔT rises this far above its low, and ends when it falls below a share of its high. */
 const STARTS_K = 2.5;
@@ -14,12 +17,10 @@ const ENDS_AT = 0.3;
 /** Clamps that warm at different speeds show a difference of their own at first. */
 const CLAMPS_WARM = MINUTE;
 const LONGEST_GAP = MINUTE;
-/** Pipes that are both this cool between burns are no cycle: the clamps were off them, or the plant went cold. */
-const ROOM_UP_TO_C = 23;
 /** Two periods agree, and the next start or stop is due, within this factor. */
 const REGULAR = 1.5;
 
-function cyclesFrom(first: PipeSample, heats: boolean): (sample: PipeSample) => Cycles | null {
+function cyclesFrom(first: PipeSample, atRoom: RoomCheck): (sample: PipeSample) => Cycles | null {
   const window = createPipeWindow(SMOOTHED_OVER, first);
   /** The times of the last four starts and stops. */
   let switches: number[] = [];
@@ -57,17 +58,17 @@ function cyclesFrom(first: PipeSample, heats: boolean): (sample: PipeSample) => 
       lowK = Math.min(lowK, sizeK);
     }
     const overdue = cycles && sample.t - (switches.at(-1) as number) > REGULAR * cycles.periodSeconds * SECOND;
-    if (overdue || (heats && Math.max(mean.flowC, mean.returnC) <= ROOM_UP_TO_C)) [switches, cycles] = [[], null];
+    if (overdue || atRoom(mean)) [switches, cycles] = [[], null];
     return cycles;
   };
 }
 
 /** Finds a burner or compressor that keeps switching on and off. It takes a cycle and a half to know. */
-export function createCycleWatch(heats: boolean): (sample: PipeSample) => Cycles | null {
+export function createCycleWatch(atRoom: RoomCheck): (sample: PipeSample) => Cycles | null {
   let add: ReturnType<typeof cyclesFrom> | null = null;
   let lastT = 0;
   return (sample) => {
-    if (!add || sample.t - lastT > LONGEST_GAP) add = cyclesFrom(sample, heats);
+    if (!add || sample.t - lastT > LONGEST_GAP) add = cyclesFrom(sample, atRoom);
     lastT = sample.t;
     return add(sample);
   };
