@@ -39,7 +39,7 @@ function pipeValues(result: DeltaTResult, { params, endedAt }: Facts, format: Fo
   // The live screen shows flow and return as they are now.
   const pipeNote = endedAt === null ? undefined : whileOn;
   return [
-    value(DELTA, pipes?.deltaK, estimate ? `estimate ± ${format.text(DELTA.quantity, estimate.doubtK)}` : whileOn),
+    value(DELTA, pipes?.deltaK, estimate ? `± ${format.text(DELTA.quantity, estimate.doubtK)}` : whileOn),
     value(flow, pipes?.flowC, pipeNote),
     value(back, pipes?.returnC, pipeNote),
   ];

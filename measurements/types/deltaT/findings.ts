@@ -53,7 +53,10 @@ export function outlookOf({ deltaK, doubtK }: Estimate, { targetLow, targetHigh 
   const side = (value: number): string =>
     ({ below: 'below', within: 'in', above: 'above' })[differenceIn(value, targetLow, targetHigh)];
   const clear = side(deltaK - doubtK) === side(deltaK + doubtK);
-  return { label: `Likely to end ${side(deltaK)} target${clear ? '' : ', but close to its edge'}.`, tone: 'neutral' };
+  return {
+    label: `Estimate: likely to end ${side(deltaK)} target${clear ? '' : ', but close to its edge'}.`,
+    tone: 'neutral',
+  };
 }
 
 function condensing(returnC: number, format: Format): Status {

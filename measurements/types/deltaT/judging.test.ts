@@ -116,7 +116,7 @@ describe('what the plant is doing', () => {
       text: expect.stringMatching(figure),
       note: expect.stringMatching(/± \d\.\d K/),
     });
-    expect(labels(live.findings)).toEqual(['Likely to end above target.']);
+    expect(labels(live.findings)).toEqual(['Estimate: likely to end above target.']);
     expect(await read()).toMatchObject({
       verdict: 'none',
       summary: expect.stringMatching(figure),
