@@ -33,7 +33,7 @@ test('reversed probes are asked about, one tap swaps them, and the next reading 
   await fill(page, { 'Flow rate': '20,0' });
   await press(page, 'Save');
   await expect(headline(page)).toContainText('target 4–7 K');
-  await page.clock.runFor(65_000);
+  await page.clock.runFor(125_000);
   await expect(shown(page, 'In target')).toBeVisible();
   await expect(shown(page, /unmatched probes/)).toBeVisible();
   await stopAndSave(page);
@@ -52,9 +52,8 @@ test('reversed probes are asked about, one tap swaps them, and the next reading 
 
 test('when the clamps come off before the stop, the steady window can be used', async ({ page }) => {
   await turnDemosOn(page);
-  await page.clock.runFor(70_000);
   await startReading(page);
-  await page.clock.runFor(70_000);
+  await page.clock.runFor(130_000);
   await expect(shown(page, 'Steady')).toBeVisible();
   await press(page, 'Back');
   await setDemoValue(page, FLOW_CLAMP, 55);

@@ -20,7 +20,7 @@ async function withClampsAt(page, flow, back) {
 async function compare(page) {
   await press(page, 'Match probes');
   await expect(button(page, 'Save offset')).toBeDisabled();
-  await page.clock.runFor(45_000);
+  await page.clock.runFor(135_000);
 }
 
 async function startWithFlowOn(page, clamp) {
@@ -86,7 +86,7 @@ test('a round suggests matching for a small difference, and goes on corrected', 
   await press(page, 'Add Hall');
   await press(page, 'Start round');
   await expect(headline(page)).toBeVisible();
-  await page.clock.runFor(45_000);
+  await page.clock.runFor(135_000);
   await expect(shown(page, /^Two unmatched probes/)).toBeVisible();
   await compare(page);
   await press(page, 'Save offset');

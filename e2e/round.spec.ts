@@ -37,8 +37,8 @@ async function moveClamps(page, deltaK) {
 async function settle(page) {
   // Let the screen load first: skipping time queues many writes at once, and its reads would wait behind them.
   await expect(headline(page)).toBeVisible();
-  // A radiator is steady after 30 s. The rest is a margin for the demo's new value to arrive.
-  await page.clock.runFor(36_000);
+  // A radiator is steady after 120 s. The rest is a margin for the demo's new value to arrive.
+  await page.clock.runFor(126_000);
   await expect(async () => {
     if (!(await shown(page, 'Steady').isVisible())) await page.clock.runFor(10_000);
     await expect(shown(page, 'Steady')).toBeVisible({ timeout: 1000 });

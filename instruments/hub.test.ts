@@ -27,12 +27,21 @@ async function withRecording(rows: RecordedRow[]) {
   return { ...context, hub, value: () => hub.fresh(script.info.id, 't') };
 }
 
+test('the demo manifold’s pipe sensor nears its value from room temperature', async () => {
+  const { clock, hub } = await withDemos();
+  const liquid = () => hub.fresh('demo-d003', 'liquidTemperature');
+  expect(liquid()).toBeCloseTo(21, 1);
+  await clock.advance(8000);
+  expect(liquid()).toBeCloseTo(37 - 16 / Math.E, 1);
+  await clock.advance(90_000);
+  expect(liquid()).toBeCloseTo(37, 1);
+});
+
 describe('demo clamps', () => {
-  test('warm from room temperature, without the radio or the database', async () => {
+  test('start warm, without the radio or the database', async () => {
     const { clock, db, hub, radio, flow } = await withDemos();
-    expect(flow()).toBeCloseTo(21, 1);
-    await clock.advance(8000);
-    expect(flow()).toBeCloseTo(70.2 - 49.2 / Math.E, 1);
+    expect(flow()).toBeCloseTo(70.2, 1);
+    expect(hub.fresh('demo-d002', 'temperature')).toBeCloseTo(50.4, 1);
     await clock.advance(90_000);
     expect(flow()).toBeCloseTo(70.2, 1);
     expect(hub.fresh('demo-d002', 'temperature')).toBeCloseTo(50.4, 1);
@@ -47,7 +56,7 @@ describe('demo clamps', () => {
     expect(flow()).toBeCloseTo(-5, 1);
     await hub.perform(FLOW, 'Start over');
     await clock.advance(1000);
-    expect(flow()).toBeCloseTo(21, 1);
+    expect(flow()).toBeCloseTo(70.2, 1);
   });
 
   test('stay lost while killed, and return at once when revived', async () => {

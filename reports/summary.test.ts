@@ -8,7 +8,7 @@ const numbered = (content) => ({ ...content, number: '1', revision: 0, signature
 const resultsInMail = (content) => reportMail(numbered(content)).body.split('\n\n')[2].split('\n');
 
 function boiler(hour, point, returnC = 50) {
-  const readings = Array.from({ length: 70 }, (_, second) => [second, 70, returnC]);
+  const readings = Array.from({ length: 130 }, (_, second) => [second, 70, returnC]);
   return recording({ system: 'condensingBoiler', point, startedAt: `2027-01-06T${hour}:00:00Z`, readings });
 }
 

@@ -25,7 +25,7 @@ async function startRound() {
     pass: 1,
     pointId: radiators[0].id,
     sources: { flow: probe('a'), return: probe('b') },
-    target: { targetLow: 10, targetHigh: 14 },
+    target: { targetLow: 10, targetHigh: 14, heatSource: 'unknown' },
   });
   await walk.wake();
   const all = () => listRound(db, 'round');
@@ -74,7 +74,7 @@ test('a skipped run is kept only for its photos, and never counts', async () => 
   const { id: measurementId } = await inHand();
   const photo = { position: 1, caption: '', takenAt: 0, path: 'a', printPath: 'b', width: 1, height: 1 };
   await db.write((tx) => photos.save(tx, { id: 'photo', measurementId, ...photo }));
-  await seconds(60);
+  await seconds(130);
   await walk.skip();
   await walk.skip();
   expect((await all()).map(({ pointName }) => pointName)).toEqual(['Kitchen']);
@@ -108,7 +108,7 @@ test('typed values serve one radiator, and leave the clamps where they were', as
 
 test('an aborted run counts once a steady window is picked for it', async () => {
   const { signals, seconds, all, radiators } = await startRound();
-  await seconds(60);
+  await seconds(130);
   delete signals.b;
   await seconds(70);
   const [aborted] = await all();
@@ -150,7 +150,7 @@ test('after a loss the round waits for the same probes, then starts that radiato
 test('a restart finds the radiator, the target and the clamps, also after typed values', async () => {
   const { walk, context, db, radiators, capture, rows } = await startRound();
   await capture(6);
-  await walk.setTarget({ targetLow: 5, targetHigh: 8 });
+  await walk.setTarget({ targetLow: 5, targetHigh: 8, heatSource: 'unknown' });
   await walk.type({ flow: 60, return: 53 });
   await closeInterruptedRuns(context);
   expect((await readLastRound(db, 'site')).round).toEqual({
@@ -158,14 +158,14 @@ test('a restart finds the radiator, the target and the clamps, also after typed 
     pass: 1,
     pointId: radiators[1].id,
     sources: { flow: probe('a'), return: probe('b') },
-    target: { targetLow: 5, targetHigh: 8 },
+    target: { targetLow: 5, targetHigh: 8, heatSource: 'unknown' },
   });
   expect((await rows()).map(({ name, after }) => [name, after.status.label])).toEqual([['Hall', 'Below']]);
 });
 
 test('one radiator’s own target never becomes the round’s, nor gives way to it', async () => {
   const { walk, db, radiators, capture, rows } = await startRound();
-  const usual = { targetLow: 10, targetHigh: 14 };
+  const usual = { targetLow: 10, targetHigh: 14, heatSource: 'unknown' };
   const narrow = { targetLow: 4, targetHigh: 6 };
   const onReopening = async () => (await readLastRound(db, 'site')).round.target;
   const lastParams = { deltaT: { ...paramsForSystem('radiator'), ...narrow } };
@@ -187,7 +187,7 @@ test('limits typed for a radiator come before the round’s target, even the usu
   await db.write((tx) =>
     points.update(tx, radiators[1].id, { quantity: 'temperatureDifference', limitLow: 10, limitHigh: 14 }),
   );
-  await walk.setTarget({ targetLow: 18, targetHigh: 22 });
+  await walk.setTarget({ targetLow: 18, targetHigh: 22, heatSource: 'unknown' });
   await capture(12);
   await capture(12);
   expect((await rows()).map(({ after }) => after.status.label)).toEqual(['Below', 'In target']);

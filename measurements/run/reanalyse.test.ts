@@ -57,7 +57,7 @@ test.each(CASES)('%s %j gives the same result when it is analysed again', async 
 
 test.each([0, 2, 20])('a correction %d s after both probes fell silent does not make a run steady', async (seconds) => {
   const job = await startRun('deltaT', { flow: 70, return: 50 });
-  await job.seconds(70);
+  await job.seconds(130);
   expect(job.view().result.steady).toBe(true);
   job.signals.flow = job.signals.return = null;
   await job.seconds(seconds);

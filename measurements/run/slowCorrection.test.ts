@@ -4,7 +4,7 @@ import { swapProbes } from '../types/deltaT/corrections';
 test('a run samples on, and stays steady, while a correction takes ten seconds', async () => {
   const rig = await createRig({ a: 50, b: (second) => 70 + (second % 2) / 10 });
   const m = await rig.start();
-  await rig.seconds(70);
+  await rig.seconds(130);
   let release;
   const busy = new Promise((resolve) => (release = resolve));
   const waiting = [rig.db.write(() => busy), m.run.amend(swapProbes(m.view().measurement))];
@@ -15,5 +15,5 @@ test('a run samples on, and stays steady, while a correction takes ten seconds',
 
   expect(await m.stop()).toMatchObject({ verdict: 'pass', gaps: [] });
   const flows = (await m.frames()).map(({ values }) => values.flow);
-  expect(flows).toEqual(Array.from({ length: 81 }, (_, second) => (second % 2 ? 70.1 : 70)));
+  expect(flows).toEqual(Array.from({ length: 141 }, (_, second) => (second % 2 ? 70.1 : 70)));
 });

@@ -4,7 +4,8 @@ import { METRIC } from '@/physics/units';
 import { createRig } from '@/tests/support/rig';
 import { pointOffer, startingValues } from '../setup/lastUsed';
 import { swapProbes } from '../types/deltaT/corrections';
-import { fields, paramsForSystem } from '../types/deltaT/params';
+import { fields } from '../types/deltaT/fields';
+import { paramsForSystem } from '../types/deltaT/params';
 import { amendSaved, placeSaved } from './corrections';
 
 const PLACE = { siteId: 's', pointId: 'p' };
@@ -40,7 +41,9 @@ test('a new point learns from the reading that it is given, and from changes to 
 test('a known point keeps its settings, and offers them to a quick reading', async () => {
   const { db, measure, remembered, offerFor } = await siteWithPoint();
   await measure({ ...PLACE, params: HEAT_PUMP });
-  const quick = await measure({ params: { ...paramsForSystem('boiler'), flowRate: 1.2, flowUnit: 'm3h' } });
+  const quick = await measure({
+    params: { ...paramsForSystem('boiler'), flowRate: 1.2, flowUnit: 'm3h', fullOutput: true },
+  });
   await placeSaved(db, await quick.saved(), PLACE);
   for (let swaps = 0; swaps < 2; swaps++) await amendSaved(db, quick.id, swapProbes(await quick.saved()));
   expect([await remembered(), (await quick.saved()).verdict]).toEqual([HEAT_PUMP, 'fail']);
@@ -54,7 +57,7 @@ test('a known point keeps its settings, and offers them to a quick reading', asy
 
 test.each([
   ['temperatureDifference', 18, 22, [18, 22], 'condensing boiler, target 18–22 K'],
-  ['temperatureDifference', null, 8, [0, 8], 'condensing boiler, target 0–8 K'],
+  ['temperatureDifference', null, 8, [null, 8], 'condensing boiler, target at most 8 K'],
   ['temperature', 60, 80, [15, 25], undefined],
 ])('a point’s %s limits of %s and %s give the target %j', async (quantity, limitLow, limitHigh, target, offered) => {
   const { db, measure, remembered, offerFor } = await siteWithPoint();
@@ -70,9 +73,9 @@ test.each([
 test('choosing the system at a point with limits keeps them as the target', async () => {
   const { db, remembered } = await siteWithPoint();
   const forHeatPump = async () => fields(await remembered())[0].choices.find(({ value }) => value === 'heatPump').sets;
-  expect(await forHeatPump()).toEqual({ targetLow: 4, targetHigh: 7 });
+  expect(await forHeatPump()).toEqual({ targetLow: 4, targetHigh: 7, heatSource: 'unknown' });
   await db.write((tx) => points.update(tx, 'p', { quantity: 'temperatureDifference', limitLow: 3, limitHigh: 5 }));
-  expect(await forHeatPump()).toEqual({ targetLow: 3, targetHigh: 5 });
+  expect(await forHeatPump()).toEqual({ targetLow: 3, targetHigh: 5, heatSource: 'unknown' });
 });
 
 test('a capture can go to another radiator, but cannot take its round to another site', async () => {

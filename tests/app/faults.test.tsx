@@ -4,6 +4,7 @@ import { router } from 'expo-router';
 import { act, renderRouter, screen, waitFor } from 'expo-router/testing-library';
 import { openDatabaseAsync } from 'expo-sqlite';
 import { measurements } from '@/db/measurements';
+import { MIGRATIONS } from '@/db/migrations';
 import { openServices } from '@/startup/services';
 import { loadSettings } from '@/device/settingsStorage';
 import * as liveText from '@/measurements/run/describeLive';
@@ -82,7 +83,7 @@ test('a record that cannot be described leaves Home and Results standing, and ca
 });
 
 test('a database from a newer version is refused with its message', async () => {
-  await (await openDatabaseAsync('measurements.db')).execAsync('PRAGMA user_version = 2');
+  await (await openDatabaseAsync('measurements.db')).execAsync(`PRAGMA user_version = ${MIGRATIONS.length + 1}`);
   renderRouter('./app');
   expect(await screen.findByText(/saved by a newer version of the app\. Update/, {}, patiently)).toBeOnTheScreen();
 });

@@ -61,7 +61,7 @@ test('with two 115i probes and a known site, Home to the mail composer takes at 
 
   expect(screen.getByText('Settling')).toBeOnTheScreen();
   const vibrate = jest.spyOn(haptics, 'noticeFeedback');
-  await wait(70);
+  await wait(130);
   expect(screen.getByText('Steady')).toBeOnTheScreen();
   expect(vibrate).toHaveBeenCalledTimes(1);
 

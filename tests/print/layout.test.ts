@@ -122,7 +122,7 @@ test('ten channels and ten key values fit the width', async () => {
 
 test('in black and white the two temperatures differ by their dash', async () => {
   const { context, content } = await playedJob({
-    measurements: [recording({ readings: times(70, (second) => [second, 70, 50]) })],
+    measurements: [recording({ readings: times(130, (second) => [second, 70, 50]) })],
   });
   const { file, pages } = await printed(context.files, await content());
   async function strokesOf(matches) {

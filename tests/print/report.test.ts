@@ -121,7 +121,7 @@ test('a 24-hour run is no longer than a 5-minute one', async () => {
 });
 
 test('past ten measurements the summary gives counts and the failures', async () => {
-  const steady = (returnC) => Array.from({ length: 70 }, (_, second) => [second, 70, returnC]);
+  const steady = (returnC) => Array.from({ length: 130 }, (_, second) => [second, 70, returnC]);
   const runs = Array.from({ length: 12 }, (_, index) =>
     recording({
       system: 'condensingBoiler',

@@ -14,7 +14,7 @@ const RADIATORS = [
   ['Bedroom 2', 13.1, 12, '2½'],
   ['Study', 9, 11.5, '2'],
 ] as const;
-const SECONDS = 40;
+const SECONDS = 130;
 const at = (minute) => new Date(Date.UTC(2027, 0, 6, 9, minute)).toISOString();
 
 /** Two passes, with the boiler measured between them. */
@@ -25,7 +25,7 @@ async function playedRound(isCutShort = (_point, _pass) => false) {
       pass,
       turns,
       deltaK: pass === 1 ? before : after,
-      minute: pass * 20 + index * 2,
+      minute: pass * 25 + index * 3,
     })),
   );
   const recordings = captures.map(({ point, pass, deltaK, minute }) =>
@@ -39,7 +39,7 @@ async function playedRound(isCutShort = (_point, _pass) => false) {
     }),
   );
   const played = await playedJob({
-    measurements: [...recordings.slice(0, 7), recording({ startedAt: at(36) }), ...recordings.slice(7)],
+    measurements: [...recordings.slice(0, 7), recording({ startedAt: at(47) }), ...recordings.slice(7)],
   });
   const ids = played.ids.filter((_, index) => index !== 7);
   const { params } = await measurements.get(played.context.db, ids[7]);
@@ -68,7 +68,7 @@ test.each(['a4', 'letter'])('%s round: one entry and one table, with its comment
   expect(front).toMatch(/Living room +6\.2 +11\.8 +1½ +In target\s+Kitchen <b> +7\.4 +12\.3/);
   expect(front).toMatch(/Bedroom 1 +17\.2 +14\.8 +open +Above/);
   expect(front).toMatch(/Study +Demo data.*typed/s);
-  expect(front).toMatch(/Hall .*\s+Comment at 10:24: Valve was stuck\./);
+  expect(front).toMatch(/Hall .*\s+Comment at 10:31: Valve was stuck\./);
   expect(front).toMatch(/Flow .*−0\.2 K, matched 6 Jan 2027/);
   expect(front).toContain('Customer: name, date');
   expect(photos).toContain('Photo 1 · Hall · Lockshield');
