@@ -177,6 +177,8 @@ export interface Definition<P extends Params = Params, R = unknown> {
   /** A safety instruction, shown whenever the run has no reading or ends automatically: "Close the valve." */
   safetyPrompt?: string;
   alternatives?(result: R, run: RunFacts<P>): Alternative<R>[];
+  /** Answers that were given for one reading, as they are set when the user picks another. */
+  clearedByPick?: Partial<P>;
   /** A correction analyses a saved run afresh. This gives the result to store, with what must stay from `before`. */
   afterCorrection?(fresh: R, params: P, before: { result: R; params: P }, swapped: boolean): R;
   describe(result: R, run: RunFacts<P>, format: Format): Description;

@@ -33,7 +33,13 @@ async function pick(tx: Transaction, id: string, key: string | undefined): Promi
 }
 
 export function pickAlternative(db: Database, id: string, key: string): Promise<void> {
-  return db.write((tx) => pick(tx, id, key));
+  return db.write(async (tx) => {
+    const measurement = await measurements.get(tx, id);
+    if (!measurement) return;
+    const { type, params } = measurement;
+    await measurements.update(tx, id, { params: { ...params, ...definitionOf(type).clearedByPick } });
+    await pick(tx, id, key);
+  });
 }
 
 async function amend(tx: Transaction, id: string, amendment: Amendment): Promise<void> {

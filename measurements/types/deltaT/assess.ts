@@ -1,9 +1,11 @@
-import type { Position } from '@/physics/units';
+import { positionIn, type Position } from '@/physics/units';
 import type { Verdict } from '@/types/entities';
 import type { DeltaTParams } from './params';
-import { differenceIn, isRoomTemperature, NO_DIFFERENCE_K, questionsAbout, type QuestionKey } from './questions';
+import type { Pipes } from './plant/pipeWindow';
+import { differenceIn, questionsAbout, type QuestionKey } from './questions';
 import { pipesOf, type Judged } from './result';
 import { SYSTEMS } from './systems';
+import { IDLE_PIPES_K, noDifferenceK } from './tolerance';
 
 /** What a reading says. The first seven leave nothing to judge, and "unconfirmed" waits for an answer. */
 export type Standing =
@@ -28,14 +30,29 @@ export interface Assessment {
 
 const VERDICTS: Partial<Record<Standing, Verdict>> = { within: 'pass', below: 'fail', above: 'fail', reversed: 'fail' };
 
+const ROOM_C = { low: 10, high: 27 };
+
+/** Unheated pipes may be as cold as an empty house. A first-release result keeps the narrower test behind its verdict. */
+function hasNoHeat(
+  { flowC, returnC, deltaK }: Pipes,
+  { system, matching }: DeltaTParams,
+  firstRelease: boolean,
+): boolean {
+  const lowC = firstRelease || SYSTEMS[system].cooling ? ROOM_C.low : null;
+  const mostK = firstRelease ? IDLE_PIPES_K : noDifferenceK(matching);
+  const atRoom = [flowC, returnC].every(
+    (celsius) => positionIn('temperature', celsius, lowC, ROOM_C.high) === 'within',
+  );
+  return atRoom && differenceIn(deltaK, -mostK, mostK) === 'within';
+}
+
 /** Why the plant cannot be judged, whatever the user answers. */
 function notAtWork(reading: Judged, params: DeltaTParams): Standing | null {
   const pipes = pipesOf(reading);
   if (!pipes) return 'none';
   if (params.flowRate === 0 && !SYSTEMS[params.system].air) return 'noFlow';
   if (reading.cycleSeconds !== null) return 'cycling';
-  const cold = isRoomTemperature(pipes.flowC) && isRoomTemperature(pipes.returnC);
-  if (cold && differenceIn(pipes.deltaK, -NO_DIFFERENCE_K, NO_DIFFERENCE_K) === 'within') return 'noHeat';
+  if (hasNoHeat(pipes, params, reading.unasked)) return 'noHeat';
   return reading.idle ? 'idle' : null;
 }
 

@@ -48,6 +48,7 @@ export const deltaT: Definition<DeltaTParams, DeltaTResult> = {
   verdict: (result, params) => assess(result, params).verdict,
   milestone: ({ settlings }) => settlings,
   alternatives,
+  clearedByPick: { fullOutput: null, onPipe: null },
   afterCorrection: keepReading,
   describe,
   tilesAboveChart: 2,

@@ -6,7 +6,7 @@ import { amendSaved, offersFor, pickAlternative } from '@/measurements/saved/cor
 import { describeMeasurement } from '@/measurements/saved/describe';
 import { createFormat } from '@/physics/format';
 import { METRIC } from '@/physics/units';
-import { createRig } from '@/tests/support/rig';
+import { createRig, probe } from '@/tests/support/rig';
 import { swapProbes } from './corrections';
 import { initialParams, paramsForSystem } from './params';
 
@@ -64,7 +64,9 @@ describe('asking before failing', () => {
   test.each([
     ['condensingBoiler', 70, 20.5],
     ['condensingBoiler', 20.5, 70],
+    ['condensingBoiler', 70, 29],
     ['heatPump', 40, 20.5],
+    ['heatPump', 35, 5],
     ['chilledWater', 6, 21],
   ])('%s at %d/%d °C asks about the clamp, with no advice or output', async (system, flow, back) => {
     const { read, answer } = await measure(flow, back, system, { flowRate: 10 });
@@ -95,6 +97,23 @@ describe('asking before failing', () => {
     ['heatPump', 45, 35, {}, 'fail'],
   ])('%s at %d/%d °C with %j needs no question', async (system, flow, back, params, verdict) => {
     expect(await (await measure(flow, back, system, params)).read()).toMatchObject({ verdict, asks: [] });
+  });
+
+  test.each([
+    ['boiler', 19.7, 21],
+    ['underfloor', 22, 20.7],
+    ['radiator', 8, 8],
+  ])('%s at %d/%d °C is switched off, and does not fail', async (system, flow, back) => {
+    const { read } = await measure(flow, back, system, { fullOutput: true, heatSource: 'boiler' });
+    expect(await read()).toMatchObject({ verdict: 'none', statuses: [{ label: 'No heat' }, {}] });
+  });
+
+  test('an answer does not pass to an earlier reading that is picked', async () => {
+    const [flow, back] = [(s) => (s < 200 ? 50 : 70), (s) => (s < 200 ? 39 : 58)];
+    const { read, pickFirst } = await measure(flow, back, 'condensingBoiler', { fullOutput: true }, 400);
+    expect((await read()).verdict).toBe('fail');
+    await pickFirst();
+    expect(await read()).toMatchObject({ verdict: 'none', summary: 'ΔT 11.0 K', params: { fullOutput: null } });
   });
 
   test('a point remembers its heat source, but no answer about the day', () => {
@@ -140,6 +159,14 @@ describe('what the plant is doing', () => {
       result: { heatKw: null },
     });
   });
+});
+
+test('a stopped pump is noticed on the one pipe that has a probe', async () => {
+  const rig = await createRig({ b: (s) => 20 + 10 * Math.exp(-Math.max(0, s - 200) / 3600) });
+  const sources = { flow: { kind: 'typed' }, return: probe('b') };
+  const m = await rig.start({ params: paramsForSystem('heatPump'), sources, typed: { flow: 35 } });
+  await rig.seconds(360);
+  expect(await m.stop()).toMatchObject({ verdict: 'none', result: { idle: true } });
 });
 
 describe('a picked reading', () => {

@@ -8,11 +8,8 @@ import { FLOW_UNITS, liquidText, type DeltaTParams } from './params';
 import type { Pipes } from './plant/pipeWindow';
 import { pipesOf, type DeltaTResult, type Judged, type Outputs } from './result';
 import { SYSTEMS } from './systems';
+import { differenceDoubtK, PROBE_K } from './tolerance';
 
-/** A pipe clamp's tolerance. Other probes and typed values are taken to be no better. */
-const PROBE_K = 1.3;
-/** What matching leaves of the error in a difference: the readings' 0.1 K steps, and how each clamp sits. */
-const MATCHED_K = 0.3;
 /** A COP outside this range is more likely a wrong flow rate or input than the heat pump's doing. */
 const LIKELY_COP = [1, 8] as const;
 
@@ -72,7 +69,7 @@ export function outputValues(result: DeltaTResult, params: DeltaTParams, format:
     return [{ ...tile, brief: joinParts([tile.text, plusMinus || tile.unit], ' ') }];
   }
 
-  const heatDoubt = circuitKw(pipes, matching ? MATCHED_K : Math.SQRT2 * PROBE_K, params);
+  const heatDoubt = circuitKw(pipes, differenceDoubtK(matching), params);
   const probes = matching ? 'with matched probes' : 'with unmatched probes';
   const [asRead, warmer] = [radiatorKw(pipes, 0, params), radiatorKw(pipes, PROBE_K, params)];
   const outdoors = outdoorC !== null && `${format.text('temperature', outdoorC)} outdoors`;

@@ -5,33 +5,32 @@ import { asTarget, isSameTarget, type DeltaTParams } from './params';
 import type { Pipes } from './plant/pipeWindow';
 import { pipesOf, type Judged } from './result';
 import { SYSTEMS } from './systems';
+import { noDifferenceK } from './tolerance';
 
 /** Each is the name of the parameter that holds its answer. */
 export type QuestionKey = 'onPipe' | 'heatSource' | 'fullOutput';
 
-const ROOM_C = [10, 27] as const;
+const AIR_C = { heatedUpTo: 30, chilledFrom: 15 };
 const NEAR_ROOM_K = 3;
 /** Beside a clamp at room temperature, a difference over either of these suggests that it hangs in the air. */
 const OFF_PIPE = { overK: 25, timesTarget: 1.5 };
 const BOILER_FLOW_FROM_C = 50;
-/** Two probes on pipes of one temperature may differ by this, either way. */
-export const NO_DIFFERENCE_K = 1;
 
 export function differenceIn(deltaK: number, low: number | null, high: number | null): Position {
   return positionIn('temperatureDifference', deltaK, low, high);
 }
 
-export function isRoomTemperature(celsius: number, roomC: number | null = null): boolean {
-  const [low, high] = roomC === null ? ROOM_C : [roomC - NEAR_ROOM_K, roomC + NEAR_ROOM_K];
-  return positionIn('temperature', celsius, low, high) === 'within';
+/** The air round a heating pipe may be frosty. Round a chilled pipe, only warm air stands out from the liquid. */
+function mayBeAir({ flowC, returnC }: Pipes, { system, roomC }: DeltaTParams): boolean {
+  if (SYSTEMS[system].cooling) return Math.max(flowC, returnC) >= AIR_C.chilledFrom;
+  const warmestC = system === 'radiator' && roomC !== null ? roomC + NEAR_ROOM_K : AIR_C.heatedUpTo;
+  return Math.min(flowC, returnC) <= warmestC;
 }
 
-function seemsOffPipe({ flowC, returnC, deltaK }: Pipes, { system, roomC, targetHigh }: DeltaTParams): boolean {
-  const inAir = SYSTEMS[system].cooling ? Math.max(flowC, returnC) : Math.min(flowC, returnC);
-  const usualK = Math.max(targetHigh ?? Infinity, SYSTEMS[system].target[1]);
+function seemsOffPipe(pipes: Pipes, params: DeltaTParams): boolean {
+  const usualK = Math.max(params.targetHigh ?? Infinity, SYSTEMS[params.system].target[1]);
   const likelyK = Math.min(OFF_PIPE.overK, OFF_PIPE.timesTarget * usualK);
-  const atRoom = isRoomTemperature(inAir, system === 'radiator' ? roomC : null);
-  return atRoom && differenceIn(Math.abs(deltaK), null, likelyK) === 'above';
+  return mayBeAir(pipes, params) && differenceIn(Math.abs(pipes.deltaK), null, likelyK) === 'above';
 }
 
 /** A target that the user or the point has set is the design's own, whatever the source. */
@@ -42,8 +41,8 @@ function needsHeatSource({ flowC }: Pipes, params: DeltaTParams): boolean {
   return cool && isSameTarget(params, asTarget(SYSTEMS.radiator.target));
 }
 
-function seemsAtPartLoad({ deltaK }: Pipes, { system, targetLow }: DeltaTParams): boolean {
-  const reversed = differenceIn(deltaK, -NO_DIFFERENCE_K, null) === 'below';
+function seemsAtPartLoad({ deltaK }: Pipes, { system, targetLow, matching }: DeltaTParams): boolean {
+  const reversed = differenceIn(deltaK, -noDifferenceK(matching), null) === 'below';
   return !SYSTEMS[system].emitter && !reversed && differenceIn(deltaK, targetLow ?? 0, null) === 'below';
 }
 

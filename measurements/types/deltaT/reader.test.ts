@@ -75,7 +75,17 @@ describe('steady', () => {
     ]);
   });
 
-  test('a difference that swings is not steady, though its line is level', () => {
+  test.each([120, 180, 240])(
+    'a boiler that hunts by 0.5 K every %d s is steady as a mean of five minutes',
+    (period) => {
+      const readings = play('condensingBoiler', 1200, (s) => [70 + 0.5 * Math.sin((2 * Math.PI * s) / period), 50]);
+      const errors = readings.filter(({ steady }) => steady).map(({ deltaK }) => Math.abs(deltaK - 20));
+      expect(errors.length).toBeGreaterThan(400);
+      expect(Math.max(...errors)).toBeLessThan(0.4);
+    },
+  );
+
+  test('a difference that swings widely is not steady, though its line is level', () => {
     expect(firstSteady(play('boiler', 600, (s) => [70 + Math.sin(s / 2), 58]))).toBe(-1);
   });
 
@@ -163,6 +173,16 @@ describe('a plant that has stopped', () => {
     expect([firstSteady(readings), readings.slice(130).every(({ idle }) => idle)]).toEqual([-1, true]);
   });
 
+  test('so are well-lagged pipes, within five minutes', () => {
+    const readings = play('heatPump', 2400, both(nearing(35, 20, 9000, 300), nearing(30, 20, 9000, 300)));
+    expect([readings[300].steady, readings.slice(600).some(({ steady }) => steady)]).toEqual([true, false]);
+  });
+
+  test('a step down to a lower load is steady again once it is level', () => {
+    const readings = play('boiler', 600, both(nearing(70, 50, 30, 200), nearing(56, 39, 30, 200)));
+    expect(readings.at(-1)).toMatchObject({ steady: true, deltaK: expect.closeTo(11, 1) });
+  });
+
   test('it is steady again once it runs', () => {
     const restarting = (from, to) => (s) => (s < 400 ? nearing(from, 20, 2000)(s) : to);
     expect(play('boiler', 700, both(restarting(60, 70), restarting(50, 59))).at(-1)).toMatchObject({ steady: true });
@@ -201,6 +221,12 @@ describe('cycling', () => {
       burner((s) => s > 1260 || fourInSeven(s)),
     );
     expect(readings.at(-1)).toMatchObject({ cycleSeconds: null, steady: true });
+  });
+
+  test('a defrost is no cycle', () => {
+    const pipes = burner((s) => s < 400 || s > 640, 10, 30);
+    const readings = play('heatPump', 1500, (s) => [pipes(s)[0] - 5, 30]);
+    expect(readings.some(({ cycleSeconds }) => cycleSeconds)).toBe(false);
   });
 
   test('one stop and start is no cycle', () => {

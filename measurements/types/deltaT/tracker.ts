@@ -1,13 +1,16 @@
 import type { RunFacts, Tracker } from '@/measurements/definition';
+import { isAllTyped, typedKeys } from '@/measurements/roles';
 import { SECOND } from '@/utils/time';
 import { outputsOf } from './outputs';
 import type { DeltaTParams } from './params';
+import type { Plant } from './plant/steadiness';
 import { createReader } from './reader';
 import { NO_READING, type Candidate, type DeltaTResult, type Reading } from './result';
 
 /** Settling again within this of the previous steady value counts as the same reading, briefly disturbed. */
 const SAME_READING_K = 1;
 const KEPT_STEADY_STRETCHES = 4;
+const PIPE_OF_ROLE: Partial<Record<string, Plant['typed']>> = { flow: 'flowC', return: 'returnC' };
 
 function isSame(a: Reading, b: Reading): boolean {
   const apart = (key: 'deltaK' | 'flowC'): number => Math.abs((a[key] ?? NaN) - (b[key] ?? NaN));
@@ -15,8 +18,9 @@ function isSame(a: Reading, b: Reading): boolean {
 }
 
 export function track({ params, sources, startedAt }: RunFacts<DeltaTParams>): Tracker<DeltaTResult> {
-  const typed = sources.flow?.kind === 'typed' && sources.return?.kind === 'typed';
-  const reader = createReader(params);
+  const typed = isAllTyped(sources);
+  const [typedRole] = typedKeys(sources);
+  const reader = createReader(params, PIPE_OF_ROLE[typedRole ?? '']);
   let now: Candidate = { kind: 'end', t: startedAt, reading: NO_READING };
   let lastValues = NO_READING;
   let firstSteady: DeltaTResult['firstSteady'] = null;

@@ -26,7 +26,8 @@ function cyclesFrom(first: PipeSample, atRoom: RoomCheck): (sample: PipeSample) 
   let switches: number[] = [];
   /** The burn's high so far; null between burns. */
   let high: Pipes | null = null;
-  let lowK = Infinity;
+  /** The low since the last burn; null until the burner has been seen off. */
+  let lowK: number | null = null;
   let lastBurn: Pipes | null = null;
   let cycles: Cycles | null = null;
 
@@ -51,11 +52,13 @@ function cyclesFrom(first: PipeSample, atRoom: RoomCheck): (sample: PipeSample) 
         [lastBurn, high, lowK] = [high, null, sizeK];
         noteSwitch(sample.t);
       }
-    } else if (sizeK > (lowK === Infinity ? 0 : lowK) + STARTS_K) {
+    } else if (sizeK > (lowK ?? 0) + STARTS_K) {
       high = mean;
-      if (lowK !== Infinity) noteSwitch(sample.t);
+      // A difference that comes back reversed is a defrost, not another burn.
+      if (lastBurn && lastBurn.deltaK * mean.deltaK < 0) [switches, cycles] = [[], null];
+      else if (lowK !== null) noteSwitch(sample.t);
     } else {
-      lowK = Math.min(lowK, sizeK);
+      lowK = Math.min(lowK ?? sizeK, sizeK);
     }
     const overdue = cycles && sample.t - (switches.at(-1) as number) > REGULAR * cycles.periodSeconds * SECOND;
     if (overdue || atRoom(mean)) [switches, cycles] = [[], null];
@@ -63,7 +66,7 @@ function cyclesFrom(first: PipeSample, atRoom: RoomCheck): (sample: PipeSample) 
   };
 }
 
-/** Finds a burner or compressor that keeps switching on and off. It takes a cycle and a half to know. */
+/** Finds a burner or compressor that keeps switching on and off. It takes four switches to know. */
 export function createCycleWatch(atRoom: RoomCheck): (sample: PipeSample) => Cycles | null {
   let add: ReturnType<typeof cyclesFrom> | null = null;
   let lastT = 0;

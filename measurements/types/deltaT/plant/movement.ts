@@ -1,5 +1,5 @@
 import type { Lines } from './pipeWindow';
-import type { Recent } from './recent';
+import { LONG_WINDOW_MS, type Recent } from './recent';
 import { sinkingOf, STEP_TILT, type Plant } from './steadiness';
 
 /** A clamp that is warming up loses more than half its pace each minute. A pipe keeps more than this share. */
@@ -33,10 +33,13 @@ export function trendOf(recent: Recent, wasMoving: boolean): Trend | null {
 }
 
 /** Whether both pipes are drifting towards the room, as they do once the pump or the heat has stopped. */
-export function isIdle({ whole, earlier, later, long }: Recent, plant: Plant, wasIdle: boolean): boolean {
+export function isIdle({ whole, earlier, later, long, unbrokenMs }: Recent, plant: Plant, wasIdle: boolean): boolean {
+  const slower = ({ slope }: Lines): number => Math.min(...sinkingOf(slope, plant));
   const together = ({ slope }: Lines): number => sinkingOf(slope, plant).reduce((a, b) => (a + b) / 2);
-  const bothSink = Math.min(...sinkingOf(whole.slope, plant)) > STEP_TILT / 2;
-  if (!wasIdle) return bothSink && together(later) >= KEEPS_PACE * Math.abs(together(earlier));
-  // The drift slows as the pipes cool, until two minutes are too short to show it.
-  return Math.max(together(whole), together(long)) > STILL_SINKING && together(later) > -STEP_TILT;
+  // Lagged or nearly cold pipes drift too slowly for two minutes to show it.
+  const driftsSlowly = together(long) > STILL_SINKING && together(long) < STEP_TILT;
+  if (wasIdle) return (together(whole) > STILL_SINKING || driftsSlowly) && together(later) > -STEP_TILT;
+  if (slower(whole) > STEP_TILT / 2) return together(later) >= KEEPS_PACE * Math.abs(together(earlier));
+  const bothDrift = unbrokenMs >= LONG_WINDOW_MS && driftsSlowly && slower(long) > STILL_SINKING;
+  return bothDrift && together(long) > 2 * STILL_SINKING && together(whole) >= KEEPS_PACE * together(long);
 }

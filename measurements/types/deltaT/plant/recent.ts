@@ -3,7 +3,7 @@ import { MINUTE } from '@/utils/time';
 import { createPipeWindow, type Lines, type PipeSample } from './pipeWindow';
 
 export const WINDOW_MS = 2 * MINUTE;
-const LONG_WINDOW_MS = 5 * MINUTE;
+export const LONG_WINDOW_MS = 5 * MINUTE;
 
 /** How the pipes have moved over the last two minutes, and over each of those minutes. */
 export interface Recent {
@@ -13,6 +13,8 @@ export interface Recent {
   later: Lines;
   /** Up to five minutes, which shows a drift of less than one 0.1 K step a minute. */
   long: Lines;
+  /** The time since the last gap. */
+  unbrokenMs: number;
 }
 
 function recentFrom(first: PipeSample): (sample: PipeSample) => Recent | null {
@@ -24,8 +26,16 @@ function recentFrom(first: PipeSample): (sample: PipeSample) => Recent | null {
     whole.add(last);
     long.add(last);
     for (const older of later.add(last)) earlier.add(older);
-    if (last.t - first.t < WINDOW_MS) return null;
-    return { last, whole: whole.lines(), earlier: earlier.lines(), later: later.lines(), long: long.lines() };
+    const unbrokenMs = last.t - first.t;
+    if (unbrokenMs < WINDOW_MS) return null;
+    return {
+      last,
+      whole: whole.lines(),
+      earlier: earlier.lines(),
+      later: later.lines(),
+      long: long.lines(),
+      unbrokenMs,
+    };
   };
 }
 

@@ -1,6 +1,6 @@
 import { RADIATOR_EXPONENT } from '@/physics/heat';
 import type { Lines, Pipes } from './pipeWindow';
-import type { Recent } from './recent';
+import { LONG_WINDOW_MS, type Recent } from './recent';
 
 /** What the rule needs to know about a system. */
 export interface Plant {
@@ -8,6 +8,8 @@ export interface Plant {
   drives: 1 | -1 | 0;
   /** It stores heat, as a radiator or a floor does, so its ΔT creeps for minutes after a valve is turned. */
   stores: boolean;
+  /** A pipe whose value is typed. It stands still whatever the plant does. */
+  typed?: 'flowC' | 'returnC';
 }
 
 // Slopes are in K a minute.
@@ -21,6 +23,8 @@ export const STEP_TILT = 0.16;
 const WARMING = 3.5;
 const SCATTER_K = 0.25;
 const JUMP_K = 0.5;
+/** A heat source's control may swing this many times as widely about its mean, and be judged over five minutes. */
+const HUNTING = 2;
 
 /** A radiator of 65 °C in a room of 20 °C has a time constant of 40 s for each kelvin of its ΔT. */
 const TYPICAL = { minutesPerK: 40 / 60, roomC: 20, excessK: 45 };
@@ -35,9 +39,9 @@ function creepAllowed({ flowC, returnC, deltaK }: Pipes, { stores }: Plant): num
   return Math.min(CREEP, LEFT_TO_MOVE_K / minutes);
 }
 
-/** How fast each pipe moves towards the room's temperature; negative where it moves away. */
-export function sinkingOf({ flowC, returnC }: Pipes, { drives }: Plant): [number, number] {
-  return [-drives * flowC, -drives * returnC];
+/** How fast each probed pipe moves towards the room's temperature; negative where it moves away. */
+export function sinkingOf(slope: Pipes, { drives, typed }: Plant): number[] {
+  return (['flowC', 'returnC'] as const).filter((pipe) => pipe !== typed).map((pipe) => -drives * slope[pipe]);
 }
 
 /** Whether a window that was steady still counts as such on this plant. A 0.1 K step does not end it. */
@@ -64,8 +68,17 @@ function becomesSteady({ whole, earlier, later }: Recent, plant: Plant): boolean
   return isLevel(whole) && isLevel(later) && isWarm('flowC') && isWarm('returnC');
 }
 
+function keepsClose(lines: Lines, { last }: Recent, factor: number): boolean {
+  return lines.scatterK <= factor * SCATTER_K && Math.abs(last.deltaK - lines.mean.deltaK) <= factor * JUMP_K;
+}
+
 export function isSteady(recent: Recent, plant: Plant, wasSteady: boolean): boolean {
-  const { last, whole } = recent;
-  if (whole.scatterK > SCATTER_K || Math.abs(last.deltaK - whole.mean.deltaK) > JUMP_K) return false;
-  return wasSteady ? staysSteady(whole, plant) : becomesSteady(recent, plant);
+  if (!keepsClose(recent.whole, recent, 1)) return false;
+  return wasSteady ? staysSteady(recent.whole, plant) : becomesSteady(recent, plant);
+}
+
+/** Whether a heat source swings about a ΔT that is level over five minutes. */
+export function huntsSteadily(recent: Recent, plant: Plant): boolean {
+  const { long, unbrokenMs } = recent;
+  return !plant.stores && unbrokenMs >= LONG_WINDOW_MS && keepsClose(long, recent, HUNTING) && staysSteady(long, plant);
 }
