@@ -60,5 +60,5 @@ test('a heat pump’s COP shows with its doubt, against a target that is open at
   await expect(headline(page)).toContainText('target at least 4 K');
   await stopAndSave(page);
   await expect(shown(page, '3.46')).toBeVisible();
-  await expect(shown(page, /^± 1.27 with unmatched probes/)).toBeVisible();
+  await expect(shown(page, /^± 1.27, unmatched probes/)).toBeVisible();
 });

@@ -9,7 +9,7 @@ const GAP = 14;
 const ROW_HEIGHT = 250;
 // A row may shrink to these heights to fit the current page. The last may shrink more, since that saves a page.
 const MIN_ROW_HEIGHT = 210;
-const MIN_LAST_ROW_HEIGHT = 180;
+const MIN_LAST_ROW_HEIGHT = 150;
 const SHRINK_STEP = 5;
 const MIN_LONG_SIDE = 250;
 // A narrower picture is padded to this aspect ratio, to leave room for its caption.

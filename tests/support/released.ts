@@ -20,7 +20,7 @@ export const expected = readJson('expected.json');
 // One wording differs on purpose: a heat output now carries its doubt, here that of 0.3 K in 20 K.
 const { words } = expected.records.measurements.find(({ id }) => id === expected.ids.boiler);
 words.summary = 'ΔT 20.0 K, 16.46 ± 0.25 kW';
-words.values.heat.note = '± 0.25 kW with matched probes · 12 L/min (typed), water';
+words.values.heat.note = '± 0.25 kW, matched probes · 12 L/min (typed), water';
 
 export const releasedAsyncStorage = (): [string, string][] => Object.entries(readJson('phone/asyncStorage.json'));
 

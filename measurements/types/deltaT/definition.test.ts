@@ -114,8 +114,8 @@ test('heat output and COP carry the probes’ doubt', async () => {
   const { summary, values } = await typed(40, 35, 'heatPump', { flowRate: 20, inputKw: 2, outdoorC: 7 });
   expect(summary).toBe('ΔT 5.0 K, 6.92 ± 2.54 kW');
   expect(values.slice(3)).toMatchObject([
-    { note: '± 2.54 kW with unmatched probes · 20 L/min (typed), water' },
-    { label: 'COP', text: '3.46', note: '± 1.27 with unmatched probes · input 2.00 kW, 7.0 °C outdoors (typed)' },
+    { note: '± 2.54 kW, unmatched probes · 20 L/min (typed), water' },
+    { label: 'COP', text: '3.46', note: '± 1.27, unmatched probes · input 2.00 kW, 7.0 °C outdoors (typed)' },
   ]);
 });
 

@@ -65,12 +65,12 @@ export function outputValues(result: DeltaTResult, params: DeltaTParams, format:
   ): OutputValue[] {
     if (value === null) return [];
     const plusMinus = doubt !== null && `± ${format.text(channel.quantity, doubt)}`;
-    const tile = keyValue(channel, value, format, joinParts([plusMinus && `${plusMinus} ${why}`, basis]));
+    const tile = keyValue(channel, value, format, joinParts([plusMinus && `${plusMinus}, ${why}`, basis]));
     return [{ ...tile, brief: joinParts([tile.text, plusMinus || tile.unit], ' ') }];
   }
 
   const heatDoubt = circuitKw(pipes, differenceDoubtK(matching), params);
-  const probes = matching ? 'with matched probes' : 'with unmatched probes';
+  const probes = matching ? 'matched probes' : 'unmatched probes';
   const [asRead, warmer] = [radiatorKw(pipes, 0, params), radiatorKw(pipes, PROBE_K, params)];
   const outdoors = outdoorC !== null && `${format.text('temperature', outdoorC)} outdoors`;
   return [
@@ -92,7 +92,7 @@ export function outputValues(result: DeltaTResult, params: DeltaTParams, format:
       { key: 'radiator', label: 'Radiator output', quantity: 'smallPower' },
       result.radiatorKw,
       asRead === null || warmer === null ? null : warmer - asRead,
-      'from the probes',
+      'probes’ tolerance',
       `rated ${format.text('smallPower', ratingKw)}, room ${format.text('temperature', roomC)} (typed)`,
     ),
   ];
