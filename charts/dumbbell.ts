@@ -5,7 +5,7 @@ import { linearScale } from './scale';
 
 export interface Dumbbell {
   before: number | null;
-  after: number;
+  after: number | null;
   target: Readonly<Bounds>;
 }
 
@@ -34,12 +34,11 @@ export function layoutDumbbell(
   const shapes: Shape[] = [
     { kind: 'rect', x: left, y: 0, width: Math.max(1, right - left), height, fill: palette.green, opacity: 0.22 },
   ];
-  if (before !== null) {
-    shapes.push(
-      { kind: 'path', d: `M${x(before)} ${y}H${x(after)}`, stroke: palette.muted, width: 1 },
-      { kind: 'dot', x: x(before), y, radius: RADIUS, fill: palette.white, stroke: palette.icon },
-    );
+  if (before !== null && after !== null) {
+    shapes.push({ kind: 'path', d: `M${x(before)} ${y}H${x(after)}`, stroke: palette.muted, width: 1 });
   }
-  shapes.push({ kind: 'dot', x: x(after), y, radius: RADIUS, fill: palette.ink });
+  if (before !== null)
+    shapes.push({ kind: 'dot', x: x(before), y, radius: RADIUS, fill: palette.white, stroke: palette.icon });
+  if (after !== null) shapes.push({ kind: 'dot', x: x(after), y, radius: RADIUS, fill: palette.ink });
   return { ...frame, shapes };
 }

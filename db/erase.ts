@@ -8,6 +8,7 @@ import { measurements } from './measurements';
 import { photoFolder } from './photos';
 import { points } from './points';
 import { removeReportsOfCustomer } from './reports';
+import { rounds } from './rounds';
 import { sites } from './sites';
 import { copiesOf } from './table';
 
@@ -54,8 +55,10 @@ async function retirePoint(tx: Transaction, id: string): Promise<void> {
 /** Deletes the site and its points, but only archives those whose names a kept measurement still needs. */
 async function retireSite(tx: Transaction, id: string, changes: Partial<Site> = {}): Promise<void> {
   for (const point of await points.select(tx, 'WHERE siteId = ?', [id])) await retirePoint(tx, point.id);
-  if ((await countMeasurements(tx, 'site', id)) === 0) await sites.remove(tx, id);
-  else await sites.update(tx, id, { archived: true, address: '', ...changes });
+  if ((await countMeasurements(tx, 'site', id)) > 0)
+    return sites.update(tx, id, { archived: true, address: '', ...changes });
+  await rounds.removeWhere(tx, 'siteId = ?', [id]);
+  await sites.remove(tx, id);
 }
 
 export function deleteMeasurement(context: Context, id: string): Promise<void> {

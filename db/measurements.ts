@@ -137,14 +137,6 @@ export function listRound(db: Reader, roundId: string): Promise<PlacedMeasuremen
   return selectPlaced(db, 'WHERE m.roundId = ? AND m.conflictOf IS NULL ORDER BY m.startedAt, m.rowid', [roundId]);
 }
 
-/** The latest measurement of any round, at one site or at any. */
-export async function getLastOfRounds(db: Reader, siteId: string | null): Promise<PlacedMeasurement | null> {
-  // Without the named index, SQLite scans every measurement when there is no round.
-  const last = `SELECT m.rowid FROM measurements m INDEXED BY measurements_by_round
-    WHERE m.roundId IS NOT NULL AND m.conflictOf IS NULL AND m.siteId = coalesce(?, m.siteId) ${NEWEST_FIRST} LIMIT 1`;
-  return (await selectPlaced(db, `WHERE m.rowid = (${last})`, [siteId]))[0] ?? null;
-}
-
 /** The customer of the first of these measurements that has one. */
 export async function customerIdOf(db: Reader, ids: string[]): Promise<string | null> {
   const [site] = await db.all<{ customerId: string }>(
@@ -170,7 +162,7 @@ export async function usesOfPlace(
   return uses ?? { running: 0, staying: 0 };
 }
 
-/** Deletes parts that are about to be replaced by another phone's. Queues nothing for sync. */
+/** Deletes parts that are about to be replaced. Queues nothing for sync. */
 export async function clearParts(
   tx: Transaction,
   id: string,

@@ -9,6 +9,7 @@ export const SYNCED_TABLES = {
   instrument: 'instruments',
   probeMatch: 'probeMatches',
   calibration: 'calibrations',
+  round: 'rounds',
   measurement: 'measurements',
   report: 'reports',
 } as const;

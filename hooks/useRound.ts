@@ -1,29 +1,33 @@
 import type { UseQueryResult } from '@tanstack/react-query';
-import { useEffect, useState } from 'react';
+import { useEffect, useMemo, useState } from 'react';
 import { listRound } from '@/db/measurements';
 import { listPoints } from '@/db/points';
-import { roundTable, type RoundRow } from '@/measurements/round/table';
+import { adviseOn, flowOf, type FlowInHand, type ValveAdvice } from '@/measurements/round/advice';
 import type { Walk } from '@/measurements/round/walk';
+import type { RunView } from '@/measurements/run/view';
+import type { DeltaTParams } from '@/measurements/types/deltaT/params';
+import type { DeltaTResult } from '@/measurements/types/deltaT/result';
 import type { MeasurementPoint, PlacedMeasurement } from '@/types/entities';
+import type { Round } from '@/types/round';
 import { errorMessage } from '@/utils/errors';
+import { MINUTE, SECOND } from '@/utils/time';
 import { useLive } from './useLive';
+import { useServices } from './useServices';
 import { useStored } from './useStored';
 
+/** A suggestion stands until the flow has changed by this share, so that it does not flicker under the user's hand. */
+const WORTH_NEW_ADVICE = 0.05;
+
 export interface RoundRecords {
+  points: MeasurementPoint[];
   radiators: MeasurementPoint[];
   measurements: PlacedMeasurement[];
-  rows: RoundRow[];
 }
 
-export function useRoundRecords(siteId: string, roundId: string): UseQueryResult<RoundRecords> {
-  return useStored(['round', siteId, roundId], async ({ db }) => {
+export function useRoundRecords({ siteId, id }: Round): UseQueryResult<RoundRecords> {
+  return useStored(['round', siteId, id], async ({ db }) => {
     const points = await listPoints(db, siteId);
-    const measurements = await listRound(db, roundId);
-    return {
-      radiators: points.filter(({ radiator }) => radiator),
-      measurements,
-      rows: roundTable(measurements, points),
-    };
+    return { points, radiators: points.filter(({ radiator }) => radiator), measurements: await listRound(db, id) };
   });
 }
 
@@ -42,4 +46,38 @@ export function useRoundWaking(walk: Walk, waiting: boolean): string | null {
     );
   }, [walk, waiting, instruments]);
   return waiting ? problem : null;
+}
+
+function flowInHand(view: RunView | undefined): FlowInHand | null {
+  if (view?.status !== 'running' || view.missingRoles.length > 0) return null;
+  const { pointId, params, startedAt } = view.measurement;
+  const flow = flowOf(view.result as DeltaTResult, params as DeltaTParams);
+  return flow && pointId !== null ? { ...flow, pointId, t: startedAt + view.elapsedMs + 1 } : null;
+}
+
+/** Where to set the valve in hand; null until its reading can tell. */
+export function useAdviceInHand(view: RunView | undefined, round: Round, records: RoundRecords): ValveAdvice | null {
+  const now = flowInHand(view);
+  const [basis, setBasis] = useState(now);
+  const stands =
+    now && basis
+      ? now.pointId === basis.pointId &&
+        basis.t > (view?.measurement.startedAt ?? 0) &&
+        Math.abs(Math.log(now.flow / basis.flow)) < WORTH_NEW_ADVICE
+      : now === basis;
+  if (!stands) setBasis(now);
+  return useMemo(() => {
+    const pointIds = records.radiators.map(({ id }) => id);
+    return (basis && adviseOn(round, pointIds, records.measurements, basis).valves.get(basis.pointId)) ?? null;
+  }, [basis, round, records]);
+}
+
+/** The whole minutes until `t`, rounded up; 0 once it has passed. */
+export function useMinutesUntil(t: number): number {
+  const { clock } = useServices();
+  const [ticks, setTicks] = useState(0);
+  const left = Math.max(0, Math.ceil((t - clock.now()) / MINUTE));
+  const waiting = left > 0;
+  useEffect(() => (waiting ? clock.after(10 * SECOND, () => setTicks(ticks + 1)) : undefined), [clock, waiting, ticks]);
+  return left;
 }

@@ -4,48 +4,57 @@ import type { Reader } from '@/db/database';
 import { listRound } from '@/db/measurements';
 import { points } from '@/db/points';
 import type { Status } from '@/measurements/description';
+import { captureOf, caveatOf, figureOf, type Capture } from '@/measurements/round/capture';
 import { listRadiators } from '@/measurements/round/radiators';
-import {
-  captureOf,
-  caveatOf,
-  dumbbellOf,
-  figureOf,
-  roundSummary,
-  roundTable,
-  type Capture,
-  type RoundRow,
-} from '@/measurements/round/table';
+import { readRound } from '@/measurements/round/rounds';
+import { dumbbellOf, olderPassOf, roundSummary, roundTable, type RoundRow } from '@/measurements/round/table';
+import { turnsFigure } from '@/measurements/round/turns';
+import { settingOf } from '@/measurements/round/valve';
 import { usesDemo } from '@/measurements/saved/describe';
 import { DELTA } from '@/measurements/types/deltaT/channels';
+import { HEAT_SOURCES } from '@/measurements/types/deltaT/systems';
 import { NO_VALUE, type Format } from '@/physics/format';
 import type { PlacedMeasurement } from '@/types/entities';
 import type { Bounds } from '@/types/quantity';
+import type { Round } from '@/types/round';
 import { distinct } from '@/utils/lists';
 import { joinParts } from '@/utils/text';
 import { clockTime } from '@/utils/time';
 import type { LogCell, ReportLog } from './model';
 import { period, typedRoles } from './section';
 
-const CHART = { width: 190, height: 22 };
+const CHART = { width: 150, height: 22 };
 
 function roundStatus(rows: RoundRow[], unmeasured: string[]): Status {
   const worstFirst = [
-    { count: rows.filter(({ after }) => after.judged && !after.inTarget).length, what: 'not in target' },
-    { count: rows.filter(({ after }) => !after.judged).length, what: 'with no verdict' },
+    { count: rows.filter(({ outcome }) => outcome.judged && !outcome.inTarget).length, what: 'not in target' },
+    { count: rows.filter(({ outcome }) => !outcome.judged).length, what: 'with no verdict' },
     { count: unmeasured.length, what: 'not measured' },
   ];
   const open = worstFirst.find(({ count }) => count > 0);
   return open ? { label: `${open.count} ${open.what}`, tone: 'warning' } : { label: 'Pass', tone: 'good' };
 }
 
-function roundLog(rows: RoundRow[], unmeasured: string[], format: Format): ReportLog {
+function notesOf({ valve, measurements }: RoundRow): string[] {
+  const comments = measurements
+    .filter(({ comment }) => comment)
+    .map(({ startedAt, timeZone, comment }) => `Comment at ${clockTime(startedAt, timeZone)}: ${comment}`);
+  return valve.note ? [`Note: ${valve.note}`, ...comments] : comments;
+}
+
+function leftAt({ valve }: RoundRow): string {
+  const setting = settingOf(valve);
+  return setting === null ? NO_VALUE : turnsFigure(setting);
+}
+
+function roundLog(round: Round, rows: RoundRow[], unmeasured: string[], format: Format): ReportLog {
   const inTime = rows.flatMap(({ measurements }) => measurements).sort((a, b) => a.startedAt - b.startedAt);
   const [first, last] = [inTime[0], inTime.at(-1)] as [PlacedMeasurement, PlacedMeasurement];
   const capturesOf = ({ before, after }: RoundRow): PlacedMeasurement[] =>
     [before, after].flatMap((capture) => capture?.measurement ?? []);
   const printed = rows.flatMap(capturesOf);
   const range = (target: Bounds): string | null => format.range(DELTA.quantity, ...target);
-  const targets = distinct(rows.map(({ after }) => range(after.target)));
+  const targets = distinct(rows.map(({ latest }) => range(latest.target)));
   const engineers = joinParts(distinct(printed.map(({ measuredBy }) => measuredBy)), ', ');
   const domain = dumbbellDomain(rows.map(dumbbellOf));
   const unit = format.unit(DELTA.quantity);
@@ -53,7 +62,8 @@ function roundLog(rows: RoundRow[], unmeasured: string[], format: Format): Repor
   function reading(capture: Capture | null, caveat: string | null = null): LogCell {
     if (!capture) return { text: NO_VALUE };
     const typed = typedRoles(capture.measurement).length > 0;
-    return { text: figureOf(capture, format), note: joinParts([typed && 'typed', caveat], ', ') };
+    const pipes = [capture.flowC, capture.returnC].map((celsius) => format.number('temperature', celsius)).join(' / ');
+    return { text: figureOf(capture, format), note: joinParts([pipes, typed && 'typed', caveat], ', ') };
   }
 
   return {
@@ -63,7 +73,13 @@ function roundLog(rows: RoundRow[], unmeasured: string[], format: Format): Repor
     details: [
       first.siteLabel ?? '',
       period({ ...first, endedAt: last.endedAt }),
-      'ΔT of the first and the last pass',
+      round.target.heatSource !== 'unknown' ? `radiators ${HEAT_SOURCES[round.target.heatSource].phrase}` : '',
+      round.pump && `pump: ${round.pump}`,
+      `ΔT as found and as left, over flow / return in ${format.unit('temperature')}`,
+      round.openTurns ? `valves in turns from closed, of ${turnsFigure(round.openTurns)}` : '',
+      rows.some(({ before, latest }) => before?.estimated || latest.estimated)
+        ? '≈ is estimated from the clamps’ warming'
+        : '',
       engineers && `measured by ${engineers}`,
       unmeasured.length > 0 ? `not measured: ${unmeasured.join(', ')}` : '',
     ],
@@ -74,32 +90,30 @@ function roundLog(rows: RoundRow[], unmeasured: string[], format: Format): Repor
     typed: distinct(printed.flatMap(typedRoles)),
     columns: [
       { label: 'Radiator' },
-      { label: `Before ${unit}`, width: 66, end: true },
-      { label: `After ${unit}`, width: 60, end: true },
-      { label: '○ before ● after, target shaded', width: CHART.width + 12 },
-      { label: 'Turns', width: 60, end: true },
-      { label: 'Verdict', width: 130 },
+      { label: `Before ${unit}`, width: 104, end: true },
+      { label: `After ${unit}`, width: 104, end: true },
+      { label: '○ before ● after, on target', width: CHART.width + 12 },
+      { label: 'Left at', width: 52, end: true },
+      { label: 'Verdict', width: 116 },
     ],
     rows: rows.map((row) => ({
-      notes: row.measurements
-        .filter(({ comment }) => comment)
-        .map(({ startedAt, timeZone, comment }) => `Comment at ${clockTime(startedAt, timeZone)}: ${comment}`),
+      notes: notesOf(row),
       cells: [
         {
           text: row.name,
-          note: targets.length > 1 ? `Target ${range(row.after.target)}` : '',
+          note: targets.length > 1 ? `Target ${range(row.latest.target)}` : '',
           demo: capturesOf(row).some(usesDemo),
         },
         reading(row.before, row.before && caveatOf(row.before)),
-        { ...reading(row.after), strong: true },
+        { ...reading(row.after, olderPassOf(row, rows)), strong: true },
         {
           height: CHART.height,
           svg: drawingToSvg(
             layoutDumbbell(dumbbellOf(row), domain, { ...CHART, label: `${row.name}, before and after` }),
           ),
         },
-        { text: row.after.turns || NO_VALUE },
-        { status: row.after.status },
+        { text: leftAt(row) },
+        { status: row.outcome.status },
       ],
     })),
   };
@@ -120,11 +134,14 @@ export async function roundLogs(db: Reader, measurements: PlacedMeasurement[], f
     const radiators = await Promise.all(
       distinct(captures.map(({ pointId }) => pointId)).map((id) => points.get(db, id)),
     );
+    const round = await readRound(db, roundId);
+    if (!round) continue;
     const rows = roundTable(
+      round,
       captures,
       radiators.filter((point) => point !== null),
     );
-    if (rows.length > 0) logs.push(roundLog(rows, await unmeasuredRadiators(db, roundId), format));
+    if (rows.length > 0) logs.push(roundLog(round, rows, await unmeasuredRadiators(db, roundId), format));
   }
   return logs;
 }

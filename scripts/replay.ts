@@ -6,7 +6,7 @@ import { createNodeContext } from './node/context';
 import { chromiumPrinter } from './node/printer';
 import { readJob } from './replay/job';
 import { writeOutput, writeResults } from './replay/output';
-import { playJob, settingsFor } from './replay/play';
+import { playEntries, settingsFor } from './replay/play';
 import { createTracer } from './replay/trace';
 
 async function replay(args: string[]): Promise<void> {
@@ -21,9 +21,9 @@ async function replay(args: string[]): Promise<void> {
   try {
     const region = { locale: job.locale, timeZone: job.timeZone };
     const context = await createNodeContext({ folder, region, start: job.measurements[0]?.startedAt ?? 0 });
-    const ids = await playJob(context, job, tracer?.watch);
-    if (tracer) await writeResults(context.db, ids, outFolder, tracer.entryOf);
-    else await writeOutput({ ...context, printer: chromiumPrinter }, ids, settingsFor(job), outFolder);
+    const played = await playEntries(context, job, tracer?.watch);
+    if (tracer) await writeResults(context.db, played, outFolder, tracer.entryOf);
+    else await writeOutput({ ...context, printer: chromiumPrinter }, played, settingsFor(job), outFolder);
     console.log(`Wrote ${tracer ? '' : 'report.pdf, report.csv and '}result.json to ${outFolder}`);
   } finally {
     await rm(folder, { recursive: true, force: true });

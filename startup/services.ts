@@ -10,6 +10,7 @@ import { sha256 } from '@/device/sha256';
 import { openConnection } from '@/device/sqlite';
 import { createInstrumentHub, type InstrumentHub } from '@/instruments/hub';
 import { startLoggerRecorder, type LoggerRecorder } from '@/measurements/loggers/recorder';
+import { discardUnmeasuredWhenLost } from '@/measurements/round/leftovers';
 import { createRunManager, type RunManager } from '@/measurements/run/manager';
 import { openCloud, type Cloud } from './cloud';
 
@@ -27,5 +28,7 @@ export async function openServices(): Promise<Services> {
   // `openCloud` replaces `db` with a wrapper, so that a write by any service below can trigger a sync.
   const context = { ...phone, ...openCloud(phone) };
   const hub = await createInstrumentHub(context, radio);
-  return { ...context, hub, runs: createRunManager(context, hub), recorder: startLoggerRecorder(context, hub) };
+  const runs = createRunManager(context, hub);
+  discardUnmeasuredWhenLost(context, runs);
+  return { ...context, hub, runs, recorder: startLoggerRecorder(context, hub) };
 }

@@ -168,7 +168,7 @@ export interface Measurement extends Stored {
   /** `roundId` and `pass` (counted from 1) are set only on a measurement made in a balancing round. */
   roundId: string | null;
   pass: number | null;
-  /** How far the radiator's lockshield valve was open at the capture: "1½" (turns), "open", or empty. */
+  /** The lockshield as the first release noted it: "1½" (turns), "open", or empty. Now the `Round` keeps its valves. */
   turns: string;
 }
 

@@ -3,6 +3,6 @@ import type { ReactElement } from 'react';
 import { RoundScreen } from '@/components/RoundScreen/RoundScreen';
 
 export default function RoundRoute(): ReactElement {
-  const { siteId } = useLocalSearchParams<{ siteId: string }>();
-  return <RoundScreen key={siteId} siteId={siteId} />;
+  const { siteId, round } = useLocalSearchParams<{ siteId: string; round?: string }>();
+  return <RoundScreen key={`${siteId} ${round}`} siteId={siteId} roundId={round} />;
 }

@@ -9,6 +9,7 @@ import { getPlacedMeasurement } from '@/db/measurements';
 import { points } from '@/db/points';
 import { probeMatches } from '@/db/probeMatches';
 import { reports } from '@/db/reports';
+import { rounds } from '@/db/rounds';
 import { sites } from '@/db/sites';
 import { listConflictCopies, type RecordKey } from '@/db/syncQueue';
 import type { Table } from '@/db/table';
@@ -97,6 +98,13 @@ export function useCopies(): UseQueryResult<Copy[]> {
           title: calibration.instrumentName,
           detail: joinParts(['Calibration', longDate(calibration.doneAt, region().timeZone), calibration.note]),
           remove: rowOf(calibrations),
+        }));
+      case 'round':
+        return describe(await rounds.get(db, id), ({ startedAt, siteId }) => ({
+          title: 'Balancing round',
+          detail: `Valve settings of ${longDate(startedAt, region().timeZone)}`,
+          href: `/round/${siteId}?round=${id}`,
+          remove: rowOf(rounds),
         }));
       case 'probeMatch':
         return describe(await probeMatches.get(db, id), ({ offsetK }) => ({

@@ -4,12 +4,14 @@ import { Badge } from '@/components/ui/Badge';
 import { Contained } from '@/components/ui/Contained';
 import { ListCard } from '@/components/ui/ListCard';
 import { colors } from '@/components/ui/theme';
-import { getLastOfRounds } from '@/db/measurements';
+import { points } from '@/db/points';
+import { getNewestRound } from '@/db/rounds';
+import { sites } from '@/db/sites';
 import { useFormat } from '@/hooks/useFormat';
 import { useLive } from '@/hooks/useLive';
 import { useStored } from '@/hooks/useStored';
 import { definitionOf } from '@/measurements/registry';
-import { isFromDay, wasCutShort } from '@/measurements/round/progress';
+import { isUnderWay } from '@/measurements/round/rounds';
 import { describeLive } from '@/measurements/run/describeLive';
 import type { RunView } from '@/measurements/run/view';
 import { usesDemo } from '@/measurements/saved/describe';
@@ -27,7 +29,7 @@ export function RunningCards(): ReactElement {
           <RunningCard view={view} />
         </Contained>
       ))}
-      <WaitingRoundCard />
+      <WaitingRoundCard running={Object.values(runs).map(({ measurement }) => measurement.roundId)} />
     </>
   );
 }
@@ -50,21 +52,24 @@ function PlainRunningCard({ view, summary }: { view: RunView; summary?: string }
   );
 }
 
-/** Offers to continue today's round after a restart or a lost probe cut it short. */
-function WaitingRoundCard(): ReactElement | null {
-  const { data: last } = useStored(['waitingRound'], async ({ db, clock, region }) => {
-    const latest = await getLastOfRounds(db, null);
-    return latest && wasCutShort(latest) && isFromDay(latest, clock.now(), region().timeZone) ? latest : null;
+/** Leads back to today's round while no run of it is going: between passes, or after a restart or a lost probe. */
+function WaitingRoundCard({ running }: { running: (string | null)[] }): ReactElement | null {
+  const { data } = useStored(['waitingRound'], async (services) => {
+    const round = await getNewestRound(services.db);
+    const site = round && (await isUnderWay(services, round)) ? await sites.get(services.db, round.siteId) : null;
+    return round && site && !site.archived
+      ? { round, site, point: await points.get(services.db, round.pointId) }
+      : null;
   });
-  if (!last) return null;
+  if (!data || running.includes(data.round.id)) return null;
   return (
     <ListCard
       icon="scale-balance"
       iconColor={colors.coralText}
       title={ROUND}
-      subtitle={joinParts([last.siteLabel, last.pointName])}
+      subtitle={joinParts([data.site.label, data.point?.name ?? `pass ${data.round.pass} has ended`])}
       right="Continue"
-      onPress={() => router.push(`/round/${last.siteId}`)}
+      onPress={() => router.push(`/round/${data.site.id}`)}
     />
   );
 }

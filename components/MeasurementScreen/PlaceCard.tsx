@@ -1,15 +1,29 @@
 import { useState, type ReactElement } from 'react';
 import { PlacePicker } from '@/components/Place/PlacePicker';
 import { usePointSettings } from '@/components/Place/usePointSettings';
+import { ask } from '@/components/ui/ask';
 import { Card } from '@/components/ui/Card';
 import { Icon } from '@/components/ui/Icon';
 import { ListCard } from '@/components/ui/ListCard';
 import { useServices } from '@/hooks/useServices';
 import { definitionOf } from '@/measurements/registry';
+import { rivalsAt, takeOver } from '@/measurements/round/reassign';
 import { amendSaved, placeSaved } from '@/measurements/saved/corrections';
 import type { PlaceIds } from '@/measurements/setup/lastUsed';
 import type { PlacedMeasurement } from '@/types/entities';
 import { joinParts } from '@/utils/text';
+
+function askAboutRival(rival: PlacedMeasurement, ownPoint: string | null): Promise<'swap' | 'replace' | null> {
+  return ask({
+    title: `${rival.pointName} already has a reading in pass ${rival.pass}`,
+    message: `Swapping gives that reading to ${ownPoint ?? 'no radiator'}. Replacing keeps it in Results, outside the round.`,
+    choices: [
+      { value: 'swap', label: 'Swap them' },
+      { value: 'replace', label: 'Replace it' },
+      { value: null, label: 'Cancel' },
+    ],
+  });
+}
 
 export function PlaceCard({ measurement }: { measurement: PlacedMeasurement }): ReactElement {
   const { db } = useServices();
@@ -19,6 +33,11 @@ export function PlaceCard({ measurement }: { measurement: PlacedMeasurement }): 
   const movable = !definitionOf(measurement.type).fixedToPoint;
 
   async function move(place: PlaceIds): Promise<void> {
+    const rivals = await rivalsAt(db, measurement, place.pointId);
+    if (rivals[0]) {
+      const how = await askAboutRival(rivals[0], pointName);
+      return how ? takeOver(db, measurement, rivals, how) : undefined;
+    }
     await placeSaved(db, measurement, place);
     // A capture keeps its round's target, so the point's settings are not offered for it.
     const settings = roundId === null ? await askForSettings(measurement, place.pointId) : null;

@@ -10,7 +10,9 @@ import {
 } from '@/db/erase';
 import { syncStateOf, type Entity } from '@/db/syncQueue';
 import { useServices } from '@/hooks/useServices';
-import { countOf } from '@/utils/text';
+import { discardRunAt } from '@/measurements/round/leftovers';
+import { IN_HAND, isInHand } from '@/measurements/round/radiators';
+import { countOf, joinParts } from '@/utils/text';
 
 /** Asks first, and resolves to whether the record was deleted. */
 type Deletion = (id: string, name: string) => Promise<boolean>;
@@ -73,7 +75,14 @@ export function useDeletion(): Record<'customer' | 'site' | 'point' | 'measureme
   return {
     customer: withFate('customer'),
     site: withFate('site'),
-    point: confirmed('point', deletePoint, 'Its measurements stay with the site.'),
+    async point(id, name) {
+      const message = joinParts(
+        [(await isInHand(services, id)) && IN_HAND, 'Its measurements stay with the site.'],
+        ' ',
+      );
+      const remove = (): Promise<void> => discardRunAt(services, id).then(() => deletePoint(services, id));
+      return confirmed('point', remove, message)(id, name);
+    },
     measurement: confirmed('measurement', deleteMeasurement, 'Its samples and photos go too. This cannot be undone.'),
   };
 }

@@ -1,6 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { AppText } from '@/components/ui/AppText';
+import { confirmDelete } from '@/components/ui/ask';
 import { Button } from '@/components/ui/Button';
 import { Card } from '@/components/ui/Card';
 import { IconButton } from '@/components/ui/IconButton';
@@ -17,6 +18,8 @@ import { useStored } from '@/hooks/useStored';
 import {
   addRadiators,
   COMMON_ROOMS,
+  IN_HAND,
+  isInHand,
   listRadiators,
   moveRadiator,
   removeRadiator,
@@ -45,6 +48,11 @@ export function RadiatorEditor({ siteId, radiators, names, onNamesChange }: Prop
   async function addTyped(): Promise<void> {
     await addRadiators(services, siteId, names);
     onNamesChange('');
+  }
+
+  async function remove(point: MeasurementPoint): Promise<void> {
+    if ((await isInHand(services, point.id)) && !(await confirmDelete(`Remove ${point.name}?`, IN_HAND))) return;
+    await removeRadiator(services, point);
   }
 
   return (
@@ -91,12 +99,7 @@ export function RadiatorEditor({ siteId, radiators, names, onNamesChange }: Prop
                 disabled={index === radiators.length - 1}
                 onPress={() => moveRadiator(services, point, 1)}
               />
-              <IconButton
-                flat
-                icon="close"
-                label={`Remove ${point.name}`}
-                onPress={() => removeRadiator(services, point)}
-              />
+              <IconButton flat icon="close" label={`Remove ${point.name}`} onPress={() => remove(point)} />
             </Row>
           }
         />

@@ -9,12 +9,14 @@ import { Screen } from '@/components/ui/Screen';
 import { SectionTitle } from '@/components/ui/SectionTitle';
 import { useLeaveGuard } from '@/components/ui/useLeaveGuard';
 import { useServices } from '@/hooks/useServices';
-import { USUAL_TARGET, type Round } from '@/measurements/round/progress';
+import { USUAL_TARGET } from '@/measurements/round/progress';
 import { addRadiators, listRadiators } from '@/measurements/round/radiators';
+import { startRound } from '@/measurements/round/rounds';
 import type { MeasurementPoint, Site, Sources } from '@/types/entities';
+import type { Round } from '@/types/round';
 import { UserError } from '@/utils/errors';
 import { countOf, joinParts } from '@/utils/text';
-import { longDate } from '@/utils/time';
+import { OtherRounds } from './OtherRounds';
 import { RadiatorEditor } from './RadiatorsScreen';
 import { useRoundSettings } from './useRoundSettings';
 
@@ -22,15 +24,15 @@ type Props = {
   site: Site;
   radiators: MeasurementPoint[];
   lastSources: Sources;
-  earlier: { round: Round; at: number } | null;
-  onOpen: (round: Round) => void;
+  last: Round | null;
+  onStarted: (round: Round) => void;
 };
 
-export function RoundSetup({ site, radiators, lastSources, earlier, onOpen }: Props): ReactElement {
+export function RoundSetup({ site, radiators, lastSources, last, onStarted }: Props): ReactElement {
   const services = useServices();
   const [names, setNames] = useState('');
-  const target = earlier?.round.target ?? USUAL_TARGET;
-  const { form, choice, read } = useRoundSettings(target, lastSources, false);
+  const { target = USUAL_TARGET, openTurns = null } = last ?? {};
+  const { form, choice, read } = useRoundSettings({ target, openTurns, sources: lastSources }, false);
   useLeaveGuard(names.trim() !== '');
 
   async function start(): Promise<void> {
@@ -38,7 +40,7 @@ export function RoundSetup({ site, radiators, lastSources, earlier, onOpen }: Pr
     if (names.trim() !== '') await addRadiators(services, site.id, names);
     const [first] = await listRadiators(services.db, site.id);
     if (!first) throw new UserError('Add a radiator to the list first.');
-    onOpen({ id: services.newId(), pass: 1, pointId: first.id, ...settings });
+    onStarted(await startRound(services, site.id, settings, first.id));
   }
 
   return (
@@ -55,20 +57,22 @@ export function RoundSetup({ site, radiators, lastSources, earlier, onOpen }: Pr
         </ActionBar>
       }
     >
-      {earlier && (
-        <Banner
-          tone="neutral"
-          text={`The last round here was on ${longDate(earlier.at, services.region().timeZone)}.`}
-          action={{ label: 'Open that round', onPress: () => onOpen({ ...earlier.round, pointId: null }) }}
-        />
-      )}
+      <Banner
+        tone="neutral"
+        text={
+          last?.openTurns
+            ? 'The valves start at the settings that the last round left them at.'
+            : 'Open every thermostatic valve and lockshield fully, and let the heating run for 20 minutes.'
+        }
+      />
       <SectionTitle>Radiators</SectionTitle>
       <RadiatorEditor siteId={site.id} radiators={radiators} names={names} onNamesChange={setNames} />
-      <SectionTitle>Readings and target</SectionTitle>
+      <SectionTitle>Readings, valves and target</SectionTitle>
       <Card>
         <SourceFields choice={choice} />
         <ParamFields form={form} />
       </Card>
+      <OtherRounds siteId={site.id} />
     </Screen>
   );
 }

@@ -1,7 +1,7 @@
-import { useState, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { dumbbellDomain, layoutDumbbell } from '@/charts/dumbbell';
-import { DrawingView } from '@/components/Chart/DrawingView';
+import { DrawingView, useWidth } from '@/components/Chart/DrawingView';
 import { AppText } from '@/components/ui/AppText';
 import { Badge } from '@/components/ui/Badge';
 import { Card } from '@/components/ui/Card';
@@ -9,34 +9,35 @@ import { Row } from '@/components/ui/Row';
 import { colors, space } from '@/components/ui/theme';
 import { Touchable } from '@/components/ui/Touchable';
 import { useFormat } from '@/hooks/useFormat';
+import { adviceText, type RoundAdvice } from '@/measurements/round/advice';
 import { dumbbellOf, roundSummary, type RoundRow } from '@/measurements/round/table';
 import { usesDemo } from '@/measurements/saved/describe';
 import { rowText } from './RadiatorCards';
 
 const CHART_HEIGHT = 18;
-const WIDTH_BEFORE_LAYOUT = 300;
 
-type Props = { rows: RoundRow[]; pass: number; onPress: (row: RoundRow) => unknown };
+type Props = { rows: RoundRow[]; pass: number; advice: RoundAdvice; onPress: (row: RoundRow) => unknown };
 
-export function RoundTable({ rows, pass, onPress }: Props): ReactElement {
+export function RoundTable({ rows, pass, advice, onPress }: Props): ReactElement {
   const format = useFormat();
-  const [width, setWidth] = useState(WIDTH_BEFORE_LAYOUT);
+  const [width, onLayout] = useWidth();
   const domain = dumbbellDomain(rows.map(dumbbellOf));
   return (
     <Card>
       <AppText variant="title">{roundSummary(rows)}</AppText>
       <Row wrap>
         <AppText variant="caption" style={styles.texts}>
-          {rows.some(({ before }) => before) ? '○ before, ● after' : '● measured'}, target shaded
+          {rows.some(({ after }) => after) ? '○ before, ● after' : '○ as found'}, target shaded
         </AppText>
-        {rows.some(({ passes }) => passes.some(({ measurement }) => usesDemo(measurement))) && (
-          <Badge label="Demo data" tone="neutral" />
-        )}
+        {rows.some(({ before, latest }) =>
+          [before ?? latest, latest].some(({ measurement }) => usesDemo(measurement)),
+        ) && <Badge label="Demo data" tone="neutral" />}
       </Row>
-      <View onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width || width)}>
+      <View onLayout={onLayout}>
         {rows.map((row) => {
           const text = rowText(row, pass, format);
-          const label = `Target ${format.range('temperatureDifference', ...row.after.target)}`;
+          const label = `Target ${format.range('temperatureDifference', ...row.latest.target)}`;
+          const next = advice.valves.get(row.pointId);
           return (
             <Touchable key={row.pointId} style={styles.row} onPress={() => onPress(row)}>
               <Row>
@@ -44,8 +45,9 @@ export function RoundTable({ rows, pass, onPress }: Props): ReactElement {
                   <AppText variant="strong">{row.name}</AppText>
                   <AppText variant="caption">{text}</AppText>
                 </View>
-                <Badge {...row.after.status} />
+                <Badge {...row.outcome.status} />
               </Row>
+              {next && (next.move || next.starves) && <AppText variant="strong">{adviceText(next)}</AppText>}
               <DrawingView drawing={layoutDumbbell(dumbbellOf(row), domain, { width, height: CHART_HEIGHT, label })} />
             </Touchable>
           );

@@ -8,67 +8,97 @@ import { Button } from '@/components/ui/Button';
 import { IconButton } from '@/components/ui/IconButton';
 import { Row } from '@/components/ui/Row';
 import { Screen } from '@/components/ui/Screen';
+import { showError } from '@/components/ui/toast';
 import { useScreenFocus } from '@/components/ui/useScreenFocus';
-import { useFormat } from '@/hooks/useFormat';
 import { useLive } from '@/hooks/useLive';
-import { useRoundWaking, type RoundRecords } from '@/hooks/useRound';
-import { usesProbes, type Round } from '@/measurements/round/progress';
+import { useAdviceInHand, useRoundWaking, type RoundRecords } from '@/hooks/useRound';
+import { usesProbes } from '@/measurements/round/progress';
+import type { RoundRow } from '@/measurements/round/table';
+import { turnsFigure } from '@/measurements/round/turns';
+import { isTurnedSince, settingOf, valveOf } from '@/measurements/round/valve';
 import type { Walk } from '@/measurements/round/walk';
-import { describeLive } from '@/measurements/run/describeLive';
 import { sourceLabel } from '@/measurements/saved/describe';
 import { roles } from '@/measurements/types/deltaT/channels';
 import { paramsForSystem } from '@/measurements/types/deltaT/params';
 import type { DeltaTResult } from '@/measurements/types/deltaT/result';
+import { HEAT_SOURCES } from '@/measurements/types/deltaT/systems';
 import type { Site } from '@/types/entities';
+import type { Round, Turns } from '@/types/round';
 import { joinParts } from '@/utils/text';
 import { InHandCard } from './InHandCard';
-import { askBeforeCapture, confirmLeavingTyped, confirmMoved, confirmUnsteady } from './questions';
+import { confirmCapture, confirmLeavingTyped } from './questions';
 import { RadiatorCards } from './RadiatorCards';
 import { SettingsSheet } from './SettingsSheet';
+import { ValveControls } from './ValveControls';
+import { ValveSheet } from './ValveSheet';
 
 const ROLES = roles(paramsForSystem('radiator'));
 
-type Props = { site: Site; walk: Walk; round: Round; records: RoundRecords };
+type Props = { site: Site; walk: Walk; round: Round; pointId: string; records: RoundRecords; rows: RoundRow[] };
 
-export function RoundWalk({ site, walk, round, records: { radiators, measurements, rows } }: Props): ReactElement {
+export function RoundWalk({ site, walk, round, pointId, records, rows }: Props): ReactElement {
+  const { radiators } = records;
   const view = useLive(({ runs }) => Object.values(runs).find((run) => run.measurement.roundId === round.id));
-  const format = useFormat();
   const focused = useScreenFocus();
   const problem = useRoundWaking(walk, focused && !view);
-  const [sheet, setSheet] = useState<'typed' | 'settings' | null>(null);
-  const index = radiators.findIndex(({ id }) => id === round.pointId);
+  const advice = useAdviceInHand(view, round, records);
+  const [sheet, setSheet] = useState<'typed' | 'settings' | 'valve' | null>(null);
+  const index = radiators.findIndex(({ id }) => id === pointId);
+  const name = radiators[index]?.name ?? 'Radiator';
+  const valve = valveOf(round, pointId);
   const result = view?.result as DeltaTResult | undefined;
   const typed = !usesProbes(view?.measurement.sources ?? round.sources);
   const hasTyped = typed && result?.deltaK != null;
   const reading = view?.status === 'running' && view.missingRoles.length === 0;
-  const turns = measurements.find(({ id }) => id === view?.measurement.id)?.turns ?? '';
+  const settled = reading && (advice !== null || !!result?.steady);
   const probes = Object.values(round.sources).flatMap((source) => (source ? sourceLabel(source) : []));
+  const closeSheet = (): void => setSheet(null);
 
-  async function capture(): Promise<void> {
-    if (!view) return;
-    if ((await walk.clampsSeemUnmoved()) && !(await confirmMoved())) return;
-    const open = describeLive(view, format).questions?.find(({ answers }) => !answers.some(({ given }) => given));
-    if (open) {
-      const sets = await askBeforeCapture(open);
-      // The answer may change the verdict and the advice, so the user sees those before moving on.
-      return sets ? walk.answer(sets) : undefined;
-    }
-    if (!result?.steady && !(await confirmUnsteady())) return;
-    await walk.capture(view.measurement.id);
+  async function capture(turnedTo?: Turns): Promise<void> {
+    if (view && (await confirmCapture(walk, view))) await walk.capture(view.measurement.id, turnedTo);
+  }
+
+  function step(eighths: number): void {
+    const seen = settled ? { runId: view.measurement.id, to: advice?.to ?? settingOf(valve) } : undefined;
+    walk.stepValve(eighths, seen).catch(showError);
   }
 
   async function leave(go: () => Promise<void>): Promise<void> {
     if (!hasTyped || (await confirmLeavingTyped())) await go();
   }
 
-  const goTo = (pointId: string | null): Promise<void> => leave(() => walk.change({ pointId }));
+  const goTo = (next: string | null): Promise<void> => leave(() => walk.change({ pointId: next }));
+
+  function mainAction(): ReactElement {
+    const { latest } = rows.find((row) => row.pointId === pointId) ?? {};
+    const readAndTurned = latest?.pass === round.pass && isTurnedSince(valve, latest.t);
+    if (readAndTurned && !settled) return <Button primary grow label="Next" onPress={() => walk.skip()} />;
+    if (typed && !hasTyped) return <Button primary grow label="Type values" onPress={() => setSheet('typed')} />;
+    if (!advice?.move)
+      return <Button primary grow label="Capture and next" disabled={!reading} onPress={() => capture()} />;
+    return <Button primary grow label={`Set ${turnsFigure(advice.to)} and next`} onPress={() => capture(advice.to)} />;
+  }
+
+  const valveControls = (
+    <ValveControls
+      valve={valve}
+      advice={advice}
+      onStep={step}
+      onLeave={() => capture()}
+      onEdit={() => setSheet('valve')}
+    />
+  );
 
   return (
     <Screen
       // Remounts for each radiator, which scrolls back to the reading at the top.
-      key={round.pointId}
-      title={radiators[index]?.name ?? 'Radiator'}
-      subtitle={joinParts([index >= 0 && `${index + 1} of ${radiators.length}`, `pass ${round.pass}`, site.label])}
+      key={pointId}
+      title={name}
+      subtitle={joinParts([
+        index >= 0 && `${index + 1} of ${radiators.length}`,
+        `pass ${round.pass}`,
+        HEAT_SOURCES[round.target.heatSource].phrase ?? site.label,
+      ])}
       headerActions={
         <>
           {view && <AddPhotoButton measurementId={view.measurement.id} />}
@@ -79,16 +109,16 @@ export function RoundWalk({ site, walk, round, records: { radiators, measurement
         <ActionBar>
           <IconButton icon="keyboard" label="Type values here" onPress={() => setSheet('typed')} />
           <Button label="Skip" onPress={() => leave(() => walk.skip())} />
-          {typed && !hasTyped ? (
-            <Button primary grow label="Type values" onPress={() => setSheet('typed')} />
-          ) : (
-            <Button primary grow label="Capture and next" disabled={!reading} onPress={capture} />
-          )}
+          {mainAction()}
         </ActionBar>
       }
     >
       {problem && <Banner tone="bad" text={problem} action={{ label: 'Try again', onPress: () => walk.wake() }} />}
-      {view && <InHandCard view={view} turns={turns} walk={walk} />}
+      {view && (
+        <InHandCard view={view} walk={walk} advised={advice !== null}>
+          {valveControls}
+        </InHandCard>
+      )}
       {!view && !typed && !problem && (
         <Banner
           tone="warning"
@@ -96,27 +126,17 @@ export function RoundWalk({ site, walk, round, records: { radiators, measurement
           action={{ label: 'Choose other clamps', onPress: () => setSheet('settings') }}
         />
       )}
-      {typed && usesProbes(round.sources) && <Button label="Back to the clamps" onPress={() => goTo(round.pointId)} />}
+      {typed && usesProbes(round.sources) && <Button label="Back to the clamps" onPress={() => goTo(pointId)} />}
       <RadiatorCards radiators={radiators} rows={rows} round={round} onPress={goTo} />
       <Row>
         <Button grow label="Edit radiators" onPress={() => router.push(`/round/radiators?siteId=${site.id}`)} />
         <Button grow label="End pass" onPress={() => goTo(null)} />
       </Row>
       {sheet === 'typed' && (
-        <TypedSheet
-          partial={hasTyped}
-          roles={ROLES}
-          onSave={(values) => walk.type(values)}
-          onClose={() => setSheet(null)}
-        />
+        <TypedSheet partial={hasTyped} roles={ROLES} onSave={(values) => walk.type(values)} onClose={closeSheet} />
       )}
-      {sheet === 'settings' && (
-        <SettingsSheet
-          walk={walk}
-          round={view && !typed ? { ...round, sources: view.measurement.sources } : round}
-          onClose={() => setSheet(null)}
-        />
-      )}
+      {sheet === 'settings' && <SettingsSheet walk={walk} round={round} onClose={closeSheet} />}
+      {sheet === 'valve' && <ValveSheet walk={walk} round={round} pointId={pointId} name={name} onClose={closeSheet} />}
     </Screen>
   );
 }

@@ -3,8 +3,8 @@ import { ParamFields } from '@/components/Measurement/ParamFields';
 import { SourceFields } from '@/components/Measurement/SourceFields';
 import { AppText } from '@/components/ui/AppText';
 import { FormSheet } from '@/components/ui/FormSheet';
-import type { Round } from '@/measurements/round/progress';
 import type { Walk } from '@/measurements/round/walk';
+import type { Round } from '@/types/round';
 import { useRoundSettings } from './useRoundSettings';
 
 export function SettingsSheet({
@@ -16,10 +16,11 @@ export function SettingsSheet({
   round: Round;
   onClose: () => void;
 }): ReactElement {
-  const { form, choice, read } = useRoundSettings(round.target, round.sources, true);
+  const { form, choice, read } = useRoundSettings(round, true);
 
   async function save(): Promise<void> {
-    const { sources, target } = read();
+    const { sources, target, openTurns } = read();
+    await walk.note({ openTurns });
     await walk.setTarget(target);
     if (JSON.stringify(sources) !== JSON.stringify(round.sources)) await walk.change({ sources });
     onClose();

@@ -1,34 +1,44 @@
 import { useMemo, useState } from 'react';
 import { useParamsForm, type ParamsForm } from '@/hooks/useParamsForm';
 import { useSources, type SourceChoice } from '@/hooks/useSources';
-import type { Definition } from '@/measurements/definition';
+import type { Definition, Field } from '@/measurements/definition';
 import { definitionOf } from '@/measurements/registry';
-import { targetOf, type Round, type RoundTarget } from '@/measurements/round/progress';
+import { targetOf } from '@/measurements/round/progress';
+import type { RoundSettings } from '@/measurements/round/rounds';
+import { MOST_TURNS } from '@/measurements/round/turns';
 import { paramsForSystem } from '@/measurements/types/deltaT/params';
-import type { Sources } from '@/types/entities';
 import { UserError } from '@/utils/errors';
 
 const deltaT = definitionOf('deltaT');
-const TARGET_ONLY: Definition = {
+const OPEN_TURNS: Field = {
+  kind: 'number',
+  key: 'openTurns',
+  label: 'Turns that a lockshield has',
+  hint: 'Count them once, from closed to fully open',
+  quantity: 'number',
+  min: 0.5,
+  max: MOST_TURNS,
+};
+const ROUND_FORM: Definition = {
   ...deltaT,
-  fields: (params) => deltaT.fields(params).filter(({ key }) => key in targetOf(params)),
+  fields: (params) => [OPEN_TURNS, ...deltaT.fields(params).filter(({ key }) => key in targetOf(params))],
 };
 
-interface RoundSettings {
+interface SettingsForm {
   form: ParamsForm;
   choice: SourceChoice;
   /** Throws, after marking what is wrong. */
-  read(): Pick<Round, 'sources' | 'target'>;
+  read(): RoundSettings;
 }
 
 /** With `fixed`, the sources stay as they are until the user picks others, even while they are not connected. */
-export function useRoundSettings(target: RoundTarget, last: Sources, fixed: boolean): RoundSettings {
+export function useRoundSettings({ target, openTurns, sources: last }: RoundSettings, fixed: boolean): SettingsForm {
   const { targetLow, targetHigh, heatSource } = target;
   const initial = useMemo(
-    () => ({ ...paramsForSystem('radiator'), targetLow, targetHigh, heatSource }),
-    [targetLow, targetHigh, heatSource],
+    () => ({ ...paramsForSystem('radiator'), targetLow, targetHigh, heatSource, openTurns }),
+    [targetLow, targetHigh, heatSource, openTurns],
   );
-  const form = useParamsForm(TARGET_ONLY, initial);
+  const form = useParamsForm(ROUND_FORM, initial);
   const suggested = useSources(deltaT.roles(initial), last);
   const [kept, setKept] = useState(fixed);
   const choice: SourceChoice = {
@@ -46,7 +56,7 @@ export function useRoundSettings(target: RoundTarget, last: Sources, fixed: bool
       const params = form.read();
       if (!params) throw new UserError('Check the marked fields.');
       if (choice.typedRoles.length === 1) throw new UserError('Choose two clamps, or type both values.');
-      return { sources: choice.sources, target: targetOf(params) };
+      return { sources: choice.sources, target: targetOf(params), openTurns: params.openTurns as number };
     },
   };
 }

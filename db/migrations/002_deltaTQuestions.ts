@@ -18,6 +18,7 @@ function upgradeParams(params: Fields): Fields {
     inputKw: null,
     fullOutput: null,
     onPipe: null,
+    restedAt: null,
   };
 }
 

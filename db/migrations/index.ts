@@ -2,6 +2,7 @@ import type { Entity } from '../syncQueue';
 import type { Encoding } from '../table';
 import { initial } from './001_initial';
 import { deltaTQuestions } from './002_deltaTQuestions';
+import { roundRecords } from './003_rounds';
 
 type Fields = Record<string, unknown>;
 
@@ -20,4 +21,4 @@ export interface Migration {
 }
 
 /** Only ever add to the end: phones have run the released ones. */
-export const MIGRATIONS: Migration[] = [{ sql: initial }, deltaTQuestions];
+export const MIGRATIONS: Migration[] = [{ sql: initial }, deltaTQuestions, roundRecords];

@@ -1,8 +1,10 @@
 import type { Reader } from '@/db/database';
 import { forEachFramePage } from '@/db/samples';
 import { atResolution } from '@/physics/units';
-import type { Measurement } from '@/types/entities';
+import type { Measurement, PlacedMeasurement } from '@/types/entities';
 import { sourceKey } from '../setup/sourceOptions';
+import { captureOf } from './capture';
+import { usesProbes } from './progress';
 
 const MOVED_BY_K = 1;
 
@@ -14,12 +16,19 @@ function forEachReading(
 ): Promise<void> {
   return forEachFramePage(db, id, (frames) => {
     for (const { values } of frames) {
+      // With one probe silent there is no reading, whatever the other does.
+      if (Object.keys(sources).some((role) => !(role in values))) continue;
       for (const [role, source] of Object.entries(sources)) {
         const value = values[role];
         if (source && source.kind !== 'typed' && value !== undefined) visit(sourceKey(source), value);
       }
     }
   });
+}
+
+/** The last capture made with probes. Typed captures are skipped, as they do not show where the clamps are. */
+export function lastClamped(all: PlacedMeasurement[]): PlacedMeasurement | undefined {
+  return all.filter((measurement) => captureOf(measurement) && usesProbes(measurement.sources)).at(-1);
 }
 
 /** Whether any probe, in the runs `since`, ever read 1 K or more away from its last reading in `capture`. */

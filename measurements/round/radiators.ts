@@ -1,10 +1,12 @@
 import type { Context } from '@/db/context';
 import type { Reader } from '@/db/database';
 import { countMeasurements } from '@/db/erase';
-import { listUnfinished } from '@/db/measurements';
 import { addPoint, listPoints, points } from '@/db/points';
 import type { MeasurementPoint } from '@/types/entities';
 import { UserError } from '@/utils/errors';
+import type { RunManager } from '../run/manager';
+import { discardRunAt } from './leftovers';
+import { isUnderWay, readLastRound } from './rounds';
 
 export const COMMON_ROOMS = [
   'Living room',
@@ -17,11 +19,20 @@ export const COMMON_ROOMS = [
   'Study',
 ];
 
-const MOST_RADIATORS = 100;
+export const IN_HAND = 'The balancing round is measuring it now. That reading is discarded, and the round moves on.';
+
+export const MOST_RADIATORS = 100;
 const LONGEST_NAME = 200;
 
 export async function listRadiators(db: Reader, siteId: string): Promise<MeasurementPoint[]> {
   return (await listPoints(db, siteId)).filter(({ radiator }) => radiator);
+}
+
+/** Whether a round is at this radiator now, with or without a run. */
+export async function isInHand(context: Context, pointId: string): Promise<boolean> {
+  const point = await points.get(context.db, pointId);
+  const round = point && (await readLastRound(context.db, point.siteId));
+  return round?.pointId === pointId && isUnderWay(context, round);
 }
 
 function splitNames(text: string): string[] {
@@ -70,12 +81,10 @@ export function moveRadiator({ db }: Context, { id, siteId }: MeasurementPoint, 
 }
 
 /** Deletes the radiator, unless it has measurements, limits or a comment: then it becomes an ordinary point. */
-export function removeRadiator({ db }: Context, point: MeasurementPoint): Promise<void> {
-  const { id, name, comment, limitLow, limitHigh } = point;
-  return db.write(async (tx) => {
-    if ((await listUnfinished(tx)).some(({ pointId }) => pointId === id)) {
-      throw new UserError(`${name} is being measured. Skip it first.`);
-    }
+export async function removeRadiator(context: Context & { runs: RunManager }, point: MeasurementPoint): Promise<void> {
+  const { id, comment, limitLow, limitHigh } = point;
+  await discardRunAt(context, id);
+  await context.db.write(async (tx) => {
     const bare = !comment && limitLow === null && limitHigh === null;
     if (bare && (await countMeasurements(tx, 'point', id)) === 0) await points.remove(tx, id);
     else await points.update(tx, id, { radiator: false });

@@ -1,28 +1,41 @@
-export const FULLY_OPEN = 'open';
+import type { Turns } from '@/types/round';
 
-const QUARTERS = ['', '¼', '½', '¾'];
-const MOST_QUARTERS = 4 * 12;
+export const STEPS_IN_A_TURN = 8;
+export const MOST_TURNS = 12;
 
-function quartersOf(turns: string): number {
-  const [, whole = '', part = ''] = /^(\d*)([¼½¾]?)$/.exec(turns) ?? [];
-  return 4 * Number(whole) + QUARTERS.indexOf(part);
+const EIGHTHS = ['', '⅛', '¼', '⅜', '½', '⅝', '¾', '⅞'];
+
+/** "1½", "¾" or "open" */
+export function turnsFigure(turns: Turns): string {
+  if (turns === 'open') return turns;
+  const eighths = Math.round(turns * STEPS_IN_A_TURN);
+  return `${Math.floor(eighths / STEPS_IN_A_TURN) || ''}${EIGHTHS[eighths % STEPS_IN_A_TURN]}` || '0';
 }
 
-/** Whether `turns` is a number. "open" is not: a valve's full travel is unknown, so it cannot be stepped down. */
-export function isCounted(turns: string): boolean {
-  return turns !== '' && turns !== FULLY_OPEN;
+/** "1½ turns", "¾ turn" or "open" */
+export function turnsText(turns: Turns): string {
+  if (turns === 'open') return turns;
+  return `${turnsFigure(turns)} ${turns > 0 && turns <= 1 ? 'turn' : 'turns'}`;
 }
 
-/** Adds quarter turns, counted from closed. Stepping up from "open" or from empty starts at 0. */
-export function stepTurns(turns: string, quarters: number): string {
-  if (quarters < 0 && !isCounted(turns)) return turns;
-  const total = Math.min(MOST_QUARTERS, Math.max(0, quartersOf(turns) + quarters));
-  return `${Math.floor(total / 4) || ''}${QUARTERS[total % 4]}` || '0';
+/** Reads back what `turnsFigure` writes; null for no text. */
+export function parseTurns(figure: string): Turns | null {
+  if (figure === 'open') return figure;
+  const [, whole = '', part = ''] = /^(\d*)(\D?)$/.exec(figure) ?? [];
+  return figure === '' ? null : Number(whole) + EIGHTHS.indexOf(part) / STEPS_IN_A_TURN;
 }
 
-/** "1½ turns", "¾ turn", "open", or nothing. */
-export function turnsText(turns: string): string {
-  if (!isCounted(turns)) return turns;
-  const quarters = quartersOf(turns);
-  return `${turns} ${quarters > 0 && quarters <= 4 ? 'turn' : 'turns'}`;
+/** The valve's share of its turns. A setting that was never noted is taken as open. */
+export function openingOf(turns: Turns | null, openTurns: number): number {
+  return typeof turns === 'number' ? Math.min(1, turns / openTurns) : 1;
+}
+
+/** The nearest setting that a hand can make: an eighth of a turn, or fully open. */
+export function nearestTurns(turns: number, openTurns: number): Turns {
+  const rounded = Math.max(0, Math.round(turns * STEPS_IN_A_TURN) / STEPS_IN_A_TURN);
+  return Math.max(turns, rounded) >= openTurns ? 'open' : rounded;
+}
+
+export function stepTurns(turns: Turns | null, eighths: number, openTurns: number): Turns {
+  return nearestTurns(openingOf(turns, openTurns) * openTurns + eighths / STEPS_IN_A_TURN, openTurns);
 }

@@ -1,18 +1,17 @@
 import type { Context } from '@/db/context';
-import { deleteMeasurement } from '@/db/erase';
-import { listRound, measurements } from '@/db/measurements';
-import { listPhotos } from '@/db/photos';
+import { listRound } from '@/db/measurements';
 import { points } from '@/db/points';
-import type { Measurement, MeasurementPoint, Params, PlacedMeasurement, Sources } from '@/types/entities';
+import { rounds } from '@/db/rounds';
+import type { MeasurementPoint, Params, PlacedMeasurement, Sources } from '@/types/entities';
 import type { Readings } from '@/types/live';
 import type { Values } from '@/types/quantity';
+import type { Round, RoundTarget, Turns, Valve } from '@/types/round';
 import { createEmitter } from '@/utils/emitter';
 import { UserError } from '@/utils/errors';
 import { createQueue } from '@/utils/queue';
 import type { RunManager } from '../run/manager';
-import { setting } from '../run/reanalyse';
+import { setting, type Amendment } from '../run/reanalyse';
 import type { Run } from '../run/run';
-import { sourceKey } from '../setup/sourceOptions';
 import {
   asTarget,
   initialParams,
@@ -21,34 +20,39 @@ import {
   paramsForSystem,
   type DeltaTParams,
 } from '../types/deltaT/params';
-import type { DeltaTResult } from '../types/deltaT/result';
 import { HEAT_SOURCES } from '../types/deltaT/systems';
-import { clampsMoved } from './clampsMoved';
-import {
-  stillToDo,
-  targetOf,
-  usesProbes,
-  USUAL_TARGET,
-  type Round,
-  type RoundParams,
-  type RoundTarget,
-} from './progress';
+import { capturesAt } from './capture';
+import { clampsMoved, lastClamped } from './clampsMoved';
+import { discardRun, readsLastCapture } from './leftovers';
+import { stillToDo, targetOf, usesProbes, USUAL_TARGET } from './progress';
 import { listRadiators } from './radiators';
-import { captureOf } from './table';
+import { MOST_TURNS, stepTurns } from './turns';
+import { restedAt, settingOf, valveOf, withTurn } from './valve';
 
-const TYPED: Sources = { flow: { kind: 'typed' }, return: { kind: 'typed' } };
+export const TYPED: Sources = { flow: { kind: 'typed' }, return: { kind: 'typed' } };
 
 /** Reuses a point's own settings, such as its rating, only if it was last measured as a radiator. */
-function radiatorParams(point: MeasurementPoint, roundTarget: RoundTarget): RoundParams {
+function radiatorParams(point: MeasurementPoint, round: Round): DeltaTParams {
+  const { target } = round;
   const last = point.lastParams.deltaT as DeltaTParams | undefined;
   const own = last?.system === 'radiator' ? initialParams({ site: null, point }, last) : paramsForSystem('radiator');
   const usual = HEAT_SOURCES[own.heatSource].target;
-  const roundSaysNothing = roundTarget.heatSource === 'unknown' && isSameTarget(roundTarget, USUAL_TARGET);
+  const roundSaysNothing = target.heatSource === 'unknown' && isSameTarget(target, USUAL_TARGET);
   const followsRound = usual && isSameTarget(own, asTarget(usual)) && !roundSaysNothing;
-  return { ...own, ...(followsRound && roundTarget), ...limitsAsTarget(point), roundTarget };
+  const rest = { restedAt: restedAt(valveOf(round, point.id)) };
+  return { ...own, ...(followsRound && target), ...limitsAsTarget(point), ...rest };
 }
 
-/** Steps a round through its radiators, with one ordinary run at each. The current radiator is "in hand". */
+/** The reading that the user saw before turning a valve, and the setting that was shown with it. */
+export interface Suggested {
+  runId: string;
+  to: Turns | null;
+}
+
+/**
+ * Steps a round through its radiators, with one ordinary run at each. The current radiator is "in hand".
+ * Calls are carried out in turn, and each change is stored before it shows.
+ */
 export class Walk {
   private readonly queue = createQueue();
   private readonly changes = createEmitter();
@@ -57,7 +61,6 @@ export class Walk {
 
   constructor(
     private readonly context: Context & { runs: RunManager; hub: Readings },
-    private readonly siteId: string,
     private readonly measuredBy: string,
     private round: Round,
   ) {}
@@ -75,23 +78,48 @@ export class Walk {
     return this.queue(async () => {
       const all = await this.all();
       const last = lastClamped(all);
-      const inHand = this.inHand(all)?.measurement;
+      const inHand = this.inHand()?.current();
       if (!last || !inHand || last.pointId === inHand.pointId || !usesProbes(inHand.sources)) return false;
       return !(await this.haveClampsMoved(all));
     });
   }
 
-  /** Saves the run and moves on. `id` is the run that the user saw, which may have ended while a dialog was open. */
-  capture(id: string): Promise<void> {
+  /** Saves the run, notes the turn that followed it, if any, and moves on. */
+  capture(runId: string, turnedTo?: Turns): Promise<void> {
     return this.queue(async () => {
-      const inHand = this.inHand(await this.all());
-      if (inHand?.measurement.id !== id) throw new UserError('That reading has ended. Measure the radiator again.');
-      if (!this.areReading(inHand.measurement.sources)) throw new UserError('There is no reading to capture just now.');
-      await inHand.run.stop();
-      this.keepRoles(inHand.measurement);
-      if (usesProbes(inHand.measurement.sources)) this.movedSinceCapture = false;
+      const pointId = await this.saveReading(runId);
+      if (turnedTo !== undefined) await this.noteTurn(pointId, turnedTo);
       await this.goOn();
     });
+  }
+
+  /**
+   * Turns the valve in hand by some eighths and stays there. The first step goes from the suggested setting,
+   * and saves the reading that it was suggested for, since that is how the radiator was found.
+   */
+  stepValve(eighths: number, suggested?: Suggested): Promise<void> {
+    return this.queue(async () => {
+      const { pointId, openTurns } = this.round;
+      if (pointId === null) return;
+      const isFirst = suggested !== undefined && this.inHand()?.current().id === suggested.runId;
+      if (isFirst) await this.saveReading(suggested.runId);
+      else await this.putDown();
+      const from = isFirst ? suggested.to : settingOf(valveOf(this.round, pointId));
+      await this.noteTurn(pointId, stepTurns(from, eighths, openTurns ?? MOST_TURNS));
+      await this.startIfReady();
+    });
+  }
+
+  /** Notes turns that were made between passes. */
+  turn(settings: [pointId: string, to: Turns][]): Promise<void> {
+    return this.queue(async () => {
+      for (const [pointId, to] of settings) await this.noteTurn(pointId, to);
+    });
+  }
+
+  /** Corrects what is noted about a valve. */
+  editValve(pointId: string, edit: (valve: Valve) => Valve): Promise<void> {
+    return this.queue(() => this.saveValve(pointId, edit));
   }
 
   skip(): Promise<void> {
@@ -105,18 +133,23 @@ export class Walk {
   change(changes: Partial<Pick<Round, 'pointId' | 'pass' | 'sources'>>): Promise<void> {
     return this.queue(async () => {
       await this.putDown();
-      this.set(changes);
+      await this.save(changes);
       await this.startIfReady();
     });
+  }
+
+  /** Changes what no run depends on. */
+  note(changes: Partial<Pick<Round, 'pump' | 'openTurns'>>): Promise<void> {
+    return this.queue(() => this.save(changes));
   }
 
   /** Uses typed values for the current radiator only. The next one goes back to the round's sources. */
   type(values: Values): Promise<void> {
     return this.queue(async () => {
-      const inHand = this.inHand(await this.all());
-      if (inHand && !usesProbes(inHand.measurement.sources)) return inHand.run.enterTyped(values);
+      const run = this.inHand();
+      if (run && !usesProbes(run.current().sources)) return run.enterTyped(values);
       await this.putDown();
-      await this.start(TYPED, values, inHand?.measurement.turns);
+      await this.start(TYPED, values);
     });
   }
 
@@ -124,39 +157,54 @@ export class Walk {
   setTarget(target: RoundTarget): Promise<void> {
     return this.queue(async () => {
       if (isSameTarget(target, this.round.target) && target.heatSource === this.round.target.heatSource) return;
-      const inHand = this.inHand(await this.all());
-      await inHand?.run.amend(setting({ ...target, roundTarget: target }));
-      this.set({ target });
+      await this.inHand()?.amend(setting(target));
+      await this.save({ target });
     });
   }
 
   /** Answers a question about the current radiator. The heat source holds for the whole round. */
   answer(sets: Params): Promise<void> {
-    if ('heatSource' in sets) return this.setTarget(targetOf(sets));
-    return this.queue(async () => this.inHand(await this.all())?.run.amend(setting(sets)));
+    return 'heatSource' in sets ? this.setTarget(targetOf(sets)) : this.amend(setting(sets));
   }
 
-  noteTurns(change: (turns: string) => string): Promise<void> {
+  /** Corrects the run in hand. A swap of flow and return lasts for the rest of the round. */
+  amend(amendment: Amendment): Promise<void> {
     return this.queue(async () => {
-      const measurement = this.inHand(await this.all())?.measurement;
-      if (measurement) await this.saveTurns(measurement.id, change(measurement.turns));
+      const run = this.inHand();
+      await run?.amend(amendment);
+      const sources = run?.current().sources;
+      if (amendment.swap && sources && usesProbes(sources)) await this.save({ sources });
     });
   }
 
-  private set(changes: Partial<Round>): void {
-    this.round = { ...this.round, ...changes };
+  /** The valves are read again first, since another phone may have turned some. */
+  private async save(changes: Partial<Round> | ((round: Round) => Partial<Round>)): Promise<void> {
+    this.round = await this.context.db.write(async (tx) => {
+      const round = { ...this.round, valves: ((await rounds.get(tx, this.round.id)) ?? this.round).valves };
+      const changed = { ...round, ...(typeof changes === 'function' ? changes(round) : changes) };
+      await rounds.save(tx, changed);
+      return changed;
+    });
     this.changes.emit();
+  }
+
+  private saveValve(pointId: string, edit: (valve: Valve) => Valve): Promise<void> {
+    return this.save((round) => ({ valves: { ...round.valves, [pointId]: edit(valveOf(round, pointId)) } }));
+  }
+
+  private async noteTurn(pointId: string, to: Turns): Promise<void> {
+    const readAt = capturesAt(await this.all(), pointId).at(-1)?.t ?? 0;
+    // A run keeps its own time, which may be ahead of the phone's. The turn must still come after its reading.
+    const at = Math.max(this.context.clock.now(), readAt);
+    await this.saveValve(pointId, (valve) => withTurn(valve, to, at, readAt));
   }
 
   private all(): Promise<PlacedMeasurement[]> {
     return listRound(this.context.db, this.round.id);
   }
 
-  private inHand(all: Measurement[]): { measurement: Measurement; run: Run } | undefined {
-    return all.flatMap((measurement) => {
-      const run = this.context.runs.get(measurement.id);
-      return run ? [{ measurement, run }] : [];
-    })[0];
+  private inHand(): Run | undefined {
+    return this.context.runs.all().find((run) => run.current().roundId === this.round.id);
   }
 
   private areReading(sources: Sources): boolean {
@@ -174,72 +222,49 @@ export class Walk {
     return clampsMoved(this.context.db, last, all.slice(all.indexOf(last) + 1));
   }
 
-  /** Adopts a run's sources, so that a swap of flow and return lasts for the rest of the round. */
-  private keepRoles({ sources }: Measurement): void {
-    if (usesProbes(sources)) this.set({ sources });
-  }
-
-  private saveTurns(id: string, turns: string): Promise<void> {
-    return this.context.db.write((tx) => measurements.update(tx, id, { turns }));
+  /** `runId` is the run that the user saw, which may have ended while a dialog was open. Gives its radiator. */
+  private async saveReading(runId: string): Promise<string> {
+    const run = this.inHand();
+    const { id, sources, pointId } = run?.current() ?? {};
+    if (!run || id !== runId || !sources || !pointId) {
+      throw new UserError('That reading has ended. Measure the radiator again.');
+    }
+    if (!this.areReading(sources)) throw new UserError('There is no reading to capture just now.');
+    await run.stop();
+    if (usesProbes(sources)) this.movedSinceCapture = false;
+    return pointId;
   }
 
   private async goOn(): Promise<void> {
-    const { pass, pointId } = this.round;
-    const [next] = stillToDo(await listRadiators(this.context.db, this.siteId), await this.all(), pass, pointId);
-    this.set({ pointId: next?.id ?? null });
+    const { siteId, pass, pointId } = this.round;
+    const [next] = stillToDo(await listRadiators(this.context.db, siteId), await this.all(), pass, pointId);
+    await this.save({ pointId: next?.id ?? null });
     await this.startIfReady();
   }
 
   private async putDown(): Promise<void> {
+    const run = this.inHand();
+    if (!run) return;
+    const { id } = run.current();
+    await run.cancel();
     const all = await this.all();
-    const inHand = this.inHand(all);
-    if (!inHand) return;
-    await inHand.run.cancel();
-    this.keepRoles(inHand.measurement);
     this.movedSinceCapture = await this.haveClampsMoved(all);
-    await this.dropUnlessPhotographed(inHand.measurement.id);
-  }
-
-  private async dropUnlessPhotographed(id: string): Promise<void> {
-    if ((await listPhotos(this.context.db, [id])).length === 0) await deleteMeasurement(this.context, id);
+    await discardRun(this.context, id, await readsLastCapture(this.context, all, id));
   }
 
   private async startIfReady(): Promise<void> {
-    if (this.round.pointId === null || !this.areReading(this.round.sources)) return;
-    const all = await this.all();
-    if (this.inHand(all)) return;
-    const last = all.at(-1);
-    if (last?.endReason === 'lost' && sameProbes(last.sources, this.round.sources)) this.keepRoles(last);
-    await this.start(this.round.sources, {});
-    // If the app was killed before any value was typed or read, the previous run is empty: delete it.
-    const empty = last?.endReason === 'interrupted' && (last.result as DeltaTResult).deltaK === null;
-    if (empty) await this.dropUnlessPhotographed(last.id);
-  }
-
-  private async start(sources: Sources, typed: Values, turnsInHand?: string): Promise<void> {
-    const { id: roundId, pass, pointId, target } = this.round;
+    const { pointId, sources } = this.round;
+    if (pointId === null || this.inHand()) return;
     const point = await points.get(this.context.db, pointId);
-    if (!point || point.archived) return this.set({ pointId: null });
-    const noted = (await this.all()).filter((earlier) => earlier.pointId === pointId && earlier.turns !== '');
-    const params = radiatorParams(point, target);
-    const { siteId, measuredBy } = this;
-    const draft = { siteId, pointId, params, sources, typed, measuredBy, roundId, pass };
-    const id = await this.context.runs.start({ type: 'deltaT', ...draft });
-    const turns = turnsInHand ?? noted.at(-1)?.turns;
-    if (turns) await this.saveTurns(id, turns);
+    if (!point?.radiator || point.archived) return this.goOn();
+    if (this.areReading(sources)) await this.start(sources, {});
   }
-}
 
-/** The last capture made with probes. Typed captures are skipped, as they do not show where the clamps are. */
-function lastClamped(all: PlacedMeasurement[]): PlacedMeasurement | undefined {
-  return all.filter((measurement) => captureOf(measurement) && usesProbes(measurement.sources)).at(-1);
-}
-
-function sameProbes(a: Sources, b: Sources): boolean {
-  const keys = (sources: Sources): string =>
-    Object.values(sources)
-      .map((source) => source && sourceKey(source))
-      .sort()
-      .join();
-  return keys(a) === keys(b);
+  private async start(sources: Sources, typed: Values): Promise<void> {
+    const { id: roundId, siteId, pass, pointId } = this.round;
+    const point = await points.get(this.context.db, pointId);
+    if (!point) return;
+    const draft = { siteId, pointId, params: radiatorParams(point, this.round), sources, typed, roundId, pass };
+    await this.context.runs.start({ type: 'deltaT', measuredBy: this.measuredBy, ...draft });
+  }
 }

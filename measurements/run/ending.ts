@@ -35,9 +35,10 @@ export async function saveEnding(
   });
 }
 
-/** Closes the runs left unfinished when the app was killed. Call at startup, before any new run starts. */
-export async function closeInterruptedRuns({ db }: Context): Promise<void> {
-  const closing = (await listUnfinished(db)).map((unfinished) =>
+/** Closes the runs left unfinished when the app was killed, and gives their ids. Call before any new run starts. */
+export async function closeInterruptedRuns({ db }: Context): Promise<string[]> {
+  const left = await listUnfinished(db);
+  const closing = left.map((unfinished) =>
     db.write(async (tx) => {
       const { measurement, analysis } = await reanalyse(tx, unfinished);
       await saveEnding(tx, measurement, analysis, 'interrupted', analysis.last()?.t ?? measurement.startedAt);
@@ -46,4 +47,5 @@ export async function closeInterruptedRuns({ db }: Context): Promise<void> {
   );
   // A run that fails to close must not block the others.
   await Promise.allSettled(closing);
+  return left.map(({ id }) => id);
 }

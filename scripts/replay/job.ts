@@ -1,6 +1,9 @@
 import { existsSync, readFileSync } from 'node:fs';
 import { dirname, resolve } from 'node:path';
 import { z } from 'zod';
+import { MOST_RADIATORS } from '@/measurements/round/radiators';
+import { MOST_TURNS } from '@/measurements/round/turns';
+import { possibleRange } from '@/physics/units';
 import { UserError } from '@/utils/errors';
 
 const MAX_SECONDS = 7 * 24 * 3600;
@@ -49,6 +52,11 @@ const words = optional(z.string()).transform((text) => text ?? '');
 const name = z.string().trim().min(1, 'Expected a name');
 const reading = z.number().nullable();
 
+const celsius = z.number().min(possibleRange('temperature')[0]).max(possibleRange('temperature')[1]);
+const target = z
+  .tuple([z.number().min(0), z.number()])
+  .refine(([low, high]) => low <= high, 'Expected the lower limit first');
+
 const readings = z
   .array(z.tuple([z.number().min(0).max(MAX_SECONDS), reading, reading]))
   .min(1)
@@ -63,9 +71,7 @@ const measurementFields = z.strictObject({
   point: name,
   startedAt: instant,
   system: oneOf(SYSTEMS),
-  targetK: optional(
-    z.tuple([z.number().min(0), z.number()]).refine(([low, high]) => low <= high, 'Expected the lower limit first'),
-  ),
+  targetK: optional(target),
   fluid: optional(oneOf(['water', 'ethyleneGlycol', 'propyleneGlycol'])),
   percentByVolume: optional(z.number().min(0).max(100)),
   litresPerMinute: optional(z.number().min(0)),
@@ -90,6 +96,41 @@ const measurement = measurementFields
     },
   );
 
+const MOST_PASSES = 20;
+
+const round = z
+  .strictObject({
+    type: oneOf(['round']),
+    startedAt: instant,
+    targetK: optional(target),
+    openTurns: z.number().min(0.5).max(MOST_TURNS),
+    passes: z
+      .array(
+        z
+          .array(z.tuple([z.number().min(0), celsius, celsius]))
+          .min(1)
+          .max(MOST_RADIATORS),
+      )
+      .min(1)
+      .max(MOST_PASSES),
+  })
+  .superRefine(({ passes, openTurns }, context) => {
+    for (const [index, pass] of passes.entries()) {
+      const refuse = (path: number[], message: string): void =>
+        context.addIssue({ code: 'custom', path: ['passes', index, ...path], message });
+      if (pass.length !== passes[0]?.length) refuse([], 'Expected as many radiators as in the first pass');
+      const beyond = pass.findIndex(([turns]) => turns > openTurns);
+      if (beyond >= 0) refuse([beyond, 0], 'Expected at most openTurns');
+    }
+  });
+
+/** Its `type` picks the schema, so that an error names a field of that type. */
+const entry = z.looseObject({ type: oneOf(['deltaT', 'round']) }).transform((given, context) => {
+  const parsed = (given.type === 'round' ? round : measurement).safeParse(given);
+  for (const { path, message } of parsed.error?.issues ?? []) context.addIssue({ code: 'custom', path, message });
+  return parsed.data ?? z.NEVER;
+});
+
 const job = z.strictObject({
   locale: acceptedBy((locale) => new Intl.NumberFormat(locale), 'Expected a locale such as de-DE'),
   timeZone: acceptedBy(
@@ -100,11 +141,12 @@ const job = z.strictObject({
   company: name,
   customer: name,
   site: name,
-  measurements: z.array(measurement).min(1),
+  measurements: z.array(entry).min(1),
 });
 
 export type Job = z.infer<typeof job>;
 export type JobMeasurement = z.infer<typeof measurement>;
+export type JobRound = z.infer<typeof round>;
 
 export function fieldError(path: PropertyKey[], message: string): UserError {
   return new UserError(`${z.core.toDotPath(path) || 'The job'}: ${message}`);
@@ -117,8 +159,8 @@ export function parseJob(json: unknown, folder: string): Job {
     const [issue] = parsed.error.issues;
     throw fieldError(issue?.path ?? [], issue?.message ?? 'Not a job');
   }
-  for (const [index, { photos }] of parsed.data.measurements.entries()) {
-    for (const [position, photo] of photos.entries()) {
+  for (const [index, recorded] of parsed.data.measurements.entries()) {
+    for (const [position, photo] of (recorded.type === 'round' ? [] : recorded.photos).entries()) {
       photo.file = resolve(folder, photo.file);
       if (!existsSync(photo.file))
         throw fieldError(['measurements', index, 'photos', position, 'file'], 'No such file');

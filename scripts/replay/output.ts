@@ -8,17 +8,23 @@ import type { ReportContext } from '@/reports/formats';
 import { prepareReport } from '@/reports/prepare';
 import { issueReport } from '@/reports/store';
 import type { Measurement } from '@/types/entities';
+import type { Played } from './play';
 
 const RESULT_FIELDS = ['flowC', 'returnC', 'deltaK', 'steady', 'firstSteady', 'heatKw'];
 
 export async function writeResults(
   db: Reader,
-  ids: string[],
+  played: Played[],
   folder: string,
   more?: (measurement: Measurement) => object,
 ): Promise<void> {
-  const saved = await Promise.all(ids.map((id) => measurements.get(db, id)));
-  const results = saved.map((measurement) => measurement && { ...resultEntry(measurement), ...more?.(measurement) });
+  const results = await Promise.all(
+    played.map(async ({ ids, suggestedTurns }) => {
+      if (suggestedTurns) return { suggestedTurns };
+      const measurement = await measurements.get(db, ids[0]);
+      return measurement && { ...resultEntry(measurement), ...more?.(measurement) };
+    }),
+  );
   await mkdir(folder, { recursive: true });
   // A trace has an entry for every second, so it is not spread over lines.
   await writeFile(join(folder, 'result.json'), `${JSON.stringify(results, null, more ? 0 : 2)}\n`);
@@ -36,17 +42,21 @@ function plainName(name: string): string {
 /** Writes report.pdf, report.csv with the photos that it names, and result.json. */
 export async function writeOutput(
   context: ReportContext,
-  ids: string[],
+  played: Played[],
   settings: ReportSettings,
   folder: string,
 ): Promise<void> {
-  const content = await buildContent(context, ids, settings);
+  const content = await buildContent(
+    context,
+    played.flatMap(({ ids }) => ids),
+    settings,
+  );
   if (!content) throw new Error('No measurement was saved');
   const { files } = await issueReport(
     context,
     await prepareReport(context, { content, signatures: {} }, ['pdf', 'csv']),
   );
-  await writeResults(context.db, ids, folder);
+  await writeResults(context.db, played, folder);
   for (const { path } of files) {
     const bytes = await context.files.read(path);
     const members = path.endsWith('.zip') ? unzipSync(bytes) : { [basename(path)]: bytes };

@@ -18,6 +18,7 @@ import { errorMessage } from '@/utils/errors';
 import { SECOND } from '@/utils/time';
 import { fieldError, type Job, type JobMeasurement } from './job';
 import { paramsFor } from './params';
+import { playRound } from './round';
 
 const CHANNEL = { key: 'temperature', label: 'Temperature', quantity: 'temperature' } as const;
 const COLUMN_OF_ROLE = { flow: 1, return: 2 } as const;
@@ -35,12 +36,9 @@ export function settingsFor({ company, temperatureUnit }: Job): ReportSettings {
   };
 }
 
-async function addJobSite({ db, newId }: NodeContext, job: Job): Promise<string> {
-  const [customerId, id] = [newId(), newId()];
-  await db.write(async (tx) => {
-    await addCustomer(tx, { id: customerId, name: job.customer });
-    await addSite(tx, { id, customerId, label: job.site });
-  });
+async function addJobSite({ db, newId }: NodeContext, customerId: string, label: string): Promise<string> {
+  const id = newId();
+  await db.write((tx) => addSite(tx, { id, customerId, label }));
   return id;
 }
 
@@ -104,19 +102,41 @@ async function playMeasurement(
   return id;
 }
 
-/** Plays a job through the app's own link, hub and runs. Gives the measurements' ids, in the job's order. */
-export async function playJob(context: NodeContext, job: Job, watch?: Watcher): Promise<string[]> {
-  const siteId = await addJobSite(context, job);
-  const ids: string[] = [];
-  for (const [index, recorded] of job.measurements.entries()) {
-    const id = await playMeasurement(context, siteId, recorded, index, watch);
-    await context.db.write((tx) => measurements.update(tx, id, { comment: recorded.comment }));
-    for (const [position, { file, caption }] of recorded.photos.entries()) {
-      await addPhoto(context, id, pathToFileURL(file).href, caption).catch((error: unknown) => {
-        throw fieldError(['measurements', index, 'photos', position, 'file'], errorMessage(error));
-      });
-    }
-    ids.push(id);
+async function annotate(context: NodeContext, id: string, recorded: JobMeasurement, index: number): Promise<void> {
+  await context.db.write((tx) => measurements.update(tx, id, { comment: recorded.comment }));
+  for (const [position, { file, caption }] of recorded.photos.entries()) {
+    await addPhoto(context, id, pathToFileURL(file).href, caption).catch((error: unknown) => {
+      throw fieldError(['measurements', index, 'photos', position, 'file'], errorMessage(error));
+    });
   }
-  return ids;
+}
+
+/** What one entry of a job left: a measurement, or a round's captures with the advice after its last pass. */
+export interface Played {
+  ids: string[];
+  suggestedTurns?: number[];
+}
+
+/** Plays a job's entries in turn, through the app's own link, hub, runs and rounds. */
+export async function playEntries(context: NodeContext, job: Job, watch?: Watcher): Promise<Played[]> {
+  const customerId = context.newId();
+  await context.db.write((tx) => addCustomer(tx, { id: customerId, name: job.customer }));
+  const siteId = await addJobSite(context, customerId, job.site);
+  const played: Played[] = [];
+  for (const [index, recorded] of job.measurements.entries()) {
+    if (recorded.type === 'round') {
+      const ownSite = await addJobSite(context, customerId, `${job.site}, round ${index + 1}`);
+      played.push(await playRound(context, ownSite, recorded));
+    } else {
+      const id = await playMeasurement(context, siteId, recorded, index, watch);
+      await annotate(context, id, recorded, index);
+      played.push({ ids: [id] });
+    }
+  }
+  return played;
+}
+
+/** Gives the ids of all the job's measurements, in its order. */
+export async function playJob(context: NodeContext, job: Job): Promise<string[]> {
+  return (await playEntries(context, job)).flatMap(({ ids }) => ids);
 }

@@ -5,6 +5,7 @@ import { instruments } from '@/db/instruments';
 import { usesOfPlace } from '@/db/measurements';
 import { points } from '@/db/points';
 import { probeMatches } from '@/db/probeMatches';
+import { rounds } from '@/db/rounds';
 import { sites } from '@/db/sites';
 import { isEntity, type Entity } from '@/db/syncQueue';
 import type { Table } from '@/db/table';
@@ -20,6 +21,7 @@ import {
   instrumentSchema,
   pointSchema,
   probeMatchSchema,
+  roundSchema,
   siteSchema,
 } from './schemas';
 
@@ -74,6 +76,7 @@ const RULES: Record<Entity, Rule> = {
   },
   probeMatch: rowRule('probe match', probeMatches, probeMatchSchema),
   calibration: rowRule('calibration', calibrations, calibrationSchema),
+  round: rowRule('balancing round', rounds, roundSchema),
   measurement: measurementRule,
   report: reportRule,
 };

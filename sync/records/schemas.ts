@@ -11,6 +11,7 @@ import type {
   Stored,
 } from '@/types/entities';
 import type { Report } from '@/types/report';
+import type { Round } from '@/types/round';
 import type { StoredThermalImage } from '@/types/thermal';
 import { zoneOffset } from '@/utils/time';
 import { hashSchema } from '../wire';
@@ -102,6 +103,28 @@ export const calibrationSchema = z.object({
   doneAt: instant,
   note: text,
 }) satisfies Fields<Calibration>;
+
+const turns = z.union([number.min(0), z.literal('open')]);
+
+export const roundSchema = z.object({
+  siteId: text,
+  startedAt: instant,
+  target: z.object({
+    targetLow: number.nullable(),
+    targetHigh: number.nullable(),
+    heatSource: z.enum(['unknown', 'boiler', 'heatPump', 'other']),
+  }),
+  sources: map<Round['sources']>({ kind: text }),
+  openTurns: number.positive().max(100).nullable(),
+  pump: text,
+  pass: number,
+  pointId: text.nullable(),
+  valves: map<Round['valves']>({
+    found: turns.nullable(),
+    turns: z.array(z.object({ at: instant, to: turns })),
+    note: text,
+  }),
+}) satisfies Fields<Round>;
 
 export const measurementSchema = z.object({
   type: z.enum(DEFINITIONS.map(({ type }) => type)),

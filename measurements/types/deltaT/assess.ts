@@ -3,7 +3,7 @@ import type { Verdict } from '@/types/entities';
 import type { DeltaTParams } from './params';
 import type { Pipes } from './plant/pipeWindow';
 import { differenceIn, questionsAbout, type QuestionKey } from './questions';
-import { pipesOf, type Judged } from './result';
+import { pipesOf, type Estimate, type Judged, type Reading } from './result';
 import { SYSTEMS } from './systems';
 import { IDLE_PIPES_K, noDifferenceK } from './tolerance';
 
@@ -56,6 +56,24 @@ function notAtWork(reading: Judged, params: DeltaTParams): Standing | null {
   return reading.idle ? 'idle' : null;
 }
 
+/** Whether an estimate is of a radiator in a round whose valve has been left alone for long enough. */
+export function hasRested({ estimate }: Reading, { restedAt }: DeltaTParams): boolean {
+  return estimate !== null && restedAt !== null && estimate.t >= restedAt;
+}
+
+/** Whether an estimate's doubt lies wholly on one side of each limit. */
+export function isClearOfLimits({ deltaK, doubtK }: Estimate, { targetLow, targetHigh }: DeltaTParams): boolean {
+  return differenceIn(deltaK - doubtK, targetLow, targetHigh) === differenceIn(deltaK + doubtK, targetLow, targetHigh);
+}
+
+/** A round has no time to wait for Steady, so there an estimate may do. */
+function isDecided(reading: Reading, params: DeltaTParams): boolean {
+  const { steady, estimate } = reading;
+  return (
+    steady || (!!estimate && estimate.deltaK >= 0 && hasRested(reading, params) && isClearOfLimits(estimate, params))
+  );
+}
+
 function standingOf(reading: Judged, params: DeltaTParams, questions: QuestionKey[]): Standing {
   const { onPipe, fullOutput, targetLow, targetHigh } = params;
   const deltaK = pipesOf(reading)?.deltaK ?? 0;
@@ -64,7 +82,7 @@ function standingOf(reading: Judged, params: DeltaTParams, questions: QuestionKe
     return fullOutput === null ? 'unconfirmed' : 'partLoad';
   }
   if (differenceIn(deltaK, 0, null) === 'below') return 'reversed';
-  if (!reading.steady) return 'settling';
+  if (!isDecided(reading, params)) return 'settling';
   return questions.includes('heatSource') ? 'unconfirmed' : differenceIn(deltaK, targetLow, targetHigh);
 }
 
@@ -73,6 +91,6 @@ export function assess(reading: Judged, params: DeltaTParams): Assessment {
   if (stopped) return { standing: stopped, verdict: 'none', questions: [] };
   const questions = questionsAbout(reading, params);
   const standing = standingOf(reading, params, questions);
-  const judged = reading.steady && !SYSTEMS[params.system].air;
+  const judged = isDecided(reading, params) && !SYSTEMS[params.system].air;
   return { standing, verdict: (judged && VERDICTS[standing]) || 'none', questions };
 }

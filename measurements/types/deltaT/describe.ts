@@ -4,7 +4,7 @@ import type { Format } from '@/physics/format';
 import type { Bounds, Channel } from '@/types/quantity';
 import { joinParts } from '@/utils/text';
 import { clockSeconds, SECOND, shortDate } from '@/utils/time';
-import { assess, type Assessment, type Standing } from './assess';
+import { assess, hasRested, type Assessment, type Standing } from './assess';
 import { DELTA, roles } from './channels';
 import { cyclingText, findingsOf, outlookOf, STANDING_STATUS } from './findings';
 import { outputFindings, outputValues } from './outputs';
@@ -17,6 +17,10 @@ import { SYSTEMS } from './systems';
 type Facts = RunFacts<DeltaTParams>;
 
 const ADVICE_ONLY: Status = { label: 'Advice only', tone: 'neutral' };
+const DECIDED_BY_ESTIMATE: Status = {
+  label: 'Estimated from how the clamps were warming. Its doubt is clear of the target’s limits.',
+  tone: 'neutral',
+};
 /** These say why the reading does not settle, so "Settling" would add nothing. */
 const NEVER_SETTLES: Standing[] = ['none', 'cycling', 'idle'];
 
@@ -58,10 +62,11 @@ function steadiness({ steady, estimate, trend }: Reading, standing: Standing, en
   return [{ label: 'Settling', tone: 'neutral' }, ...arrow];
 }
 
-function unsettled(result: DeltaTResult, standing: Standing, { params, endedAt }: Facts): Status[] {
+function unsettled(result: DeltaTResult, { standing, verdict }: Assessment, { params, endedAt }: Facts): Status[] {
   const { steady, estimate, window } = result;
   if (steady || NEVER_SETTLES.includes(standing)) return [];
   if (endedAt === null) return estimate && standing === 'settling' ? [outlookOf(estimate, params)] : [];
+  if (verdict !== 'none') return [DECIDED_BY_ESTIMATE];
   const values = estimate ? 'estimates of where the clamps were heading' : 'the last values';
   const label = window
     ? 'This reading was still moving too fast for this system, so it has no verdict.'
@@ -120,11 +125,12 @@ export function describe(result: DeltaTResult, run: Facts, format: Format): Desc
     findings: [
       ...findingsOf(result, assessment, params, format),
       ...outputFindings(result, params),
-      ...unsettled(result, standing, run),
+      ...unsettled(result, assessment, run),
       ...corrected,
     ],
     // Once an unsteady run has ended, no answer can give it a verdict.
-    questions: ended && !result.steady ? [] : questions.map((key) => questionOf(key, params)),
+    questions:
+      ended && !result.steady && !hasRested(result, params) ? [] : questions.map((key) => questionOf(key, params)),
     details: [
       joinParts([systemText(params), system.cooling && `return minus ${flowName}`], ', '),
       ...answers(assessment, params),

@@ -1,6 +1,7 @@
 import type { Choice, Field } from '@/measurements/definition';
+import type { HeatSource } from '@/types/round';
 import { asTarget, FLOW_UNITS, FLUIDS, type DeltaTParams } from './params';
-import { HEAT_SOURCES, SYSTEMS, type HeatSource, type SystemId } from './systems';
+import { HEAT_SOURCES, SYSTEMS, type SystemId } from './systems';
 
 const TARGET = { kind: 'number', quantity: 'temperatureDifference', min: 0, max: 100, optional: true } as const;
 

@@ -1,7 +1,7 @@
 import type { Status } from '@/measurements/description';
 import type { Format } from '@/physics/format';
 import { positionIn, roundTo, toShown } from '@/physics/units';
-import type { Assessment, Standing } from './assess';
+import { isClearOfLimits, type Assessment, type Standing } from './assess';
 import { DELTA } from './channels';
 import type { DeltaTParams } from './params';
 import { differenceIn, type QuestionKey } from './questions';
@@ -49,12 +49,11 @@ export function cyclingText({ cycleSeconds, deltaK }: Reading, { system }: Delta
 }
 
 /** Which side of the target an estimate is likely to end on. It is no verdict, so its tone is neutral. */
-export function outlookOf({ deltaK, doubtK }: Estimate, { targetLow, targetHigh }: DeltaTParams): Status {
-  const side = (value: number): string =>
-    ({ below: 'below', within: 'in', above: 'above' })[differenceIn(value, targetLow, targetHigh)];
-  const clear = side(deltaK - doubtK) === side(deltaK + doubtK);
+export function outlookOf(estimate: Estimate, params: DeltaTParams): Status {
+  const position = differenceIn(estimate.deltaK, params.targetLow, params.targetHigh);
+  const edge = isClearOfLimits(estimate, params) ? '' : ', but close to its edge';
   return {
-    label: `Estimate: likely to end ${side(deltaK)} target${clear ? '' : ', but close to its edge'}.`,
+    label: `Estimate: likely to end ${position === 'within' ? 'in' : position} target${edge}.`,
     tone: 'neutral',
   };
 }

@@ -2,9 +2,10 @@ import type { Place } from '@/measurements/definition';
 import type { Fluid } from '@/physics/heat';
 import type { Matching, MeasurementPoint } from '@/types/entities';
 import type { Range } from '@/types/quantity';
+import type { HeatSource } from '@/types/round';
 import { joinParts } from '@/utils/text';
 import { hasLimits } from '../limits';
-import { HEAT_SOURCES, SYSTEMS, type HeatSource, type SystemId } from './systems';
+import { HEAT_SOURCES, SYSTEMS, type SystemId } from './systems';
 
 export const FLOW_UNITS = {
   lpm: { label: 'L/min', litresPerMinute: 1 },
@@ -41,6 +42,8 @@ export type DeltaTParams = {
   /** The user's answers to "Is it at full output?" and "Is that clamp on the pipe?"; null until given. */
   fullOutput: boolean | null;
   onPipe: boolean | null;
+  /** In a round, when the radiator will have rested from its valve's last turn. Null outside a round. */
+  restedAt: number | null;
   /** The flow probe's offset from the return probe. */
   matching: Matching | null;
 };
@@ -75,6 +78,7 @@ const READ_ON_THE_DAY = {
   inputKw: null,
   fullOutput: null,
   onPipe: null,
+  restedAt: null,
   matching: null,
 };
 

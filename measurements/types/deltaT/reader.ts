@@ -79,10 +79,11 @@ export function createReader(params: DeltaTParams, typed?: Plant['typed']): Read
     estimate() {
       if (last.steady || last.idle || last.trend || last.cycleSeconds !== null) return null;
       const [flow, back] = [estimateClamp(samples, 'flowC'), estimateClamp(samples, 'returnC')];
-      if (!flow || !back) return null;
+      const t = samples.at(-1)?.t;
+      if (!flow || !back || t === undefined) return null;
       const doubtK = Math.max(LEAST_DOUBT_K, Math.hypot(flow.doubtK, back.doubtK));
       const deltaK = differenceOf(flow.endC, back.endC, params);
-      return doubtK <= MOST_DOUBT_K ? { flowC: flow.endC, returnC: back.endC, deltaK, doubtK } : null;
+      return doubtK <= MOST_DOUBT_K ? { t, flowC: flow.endC, returnC: back.endC, deltaK, doubtK } : null;
     },
     interrupt() {
       addToRecent(null);

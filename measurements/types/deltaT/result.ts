@@ -1,9 +1,9 @@
 import type { Span } from '@/types/quantity';
 import type { Trend } from './plant/movement';
-import type { Pipes } from './plant/pipeWindow';
+import type { Pipes, PipeSample } from './plant/pipeWindow';
 
-/** Where the clamps are heading, and how far out `deltaK` may be. */
-export type Estimate = Pipes & { doubtK: number };
+/** Where the clamps were heading at `t`, and how far out `deltaK` may be. */
+export type Estimate = PipeSample & { doubtK: number };
 
 export interface Reading {
   /** Null before the first pair of readings. While the plant cycles, these are from its last burn. */

@@ -1,4 +1,5 @@
 import type { Range } from '@/types/quantity';
+import type { HeatSource } from '@/types/round';
 import type { Plant } from './plant/steadiness';
 
 export type SystemId =
@@ -95,8 +96,6 @@ export const SYSTEMS: Record<SystemId, System> = {
     },
   },
 };
-
-export type HeatSource = 'unknown' | 'boiler' | 'heatPump' | 'other';
 
 /** What heats a radiator decides its target. `phrase` follows "radiator" in a sentence. */
 export const HEAT_SOURCES: Record<HeatSource, { label: string; phrase?: string; target?: Range }> = {

@@ -1,0 +1,129 @@
+import { relativeFlow, type RelativeFlow } from '@/physics/balancing/flow';
+import type { Branch } from '@/physics/balancing/history';
+import { planSettings, type Plan } from '@/physics/balancing/plan';
+import type { PlacedMeasurement } from '@/types/entities';
+import type { Round, Turns } from '@/types/round';
+import { assess, hasRested } from '../types/deltaT/assess';
+import type { DeltaTParams } from '../types/deltaT/params';
+import { pipesOf, type DeltaTResult } from '../types/deltaT/result';
+import { capturesAt } from './capture';
+import { nearestTurns, openingOf, STEPS_IN_A_TURN, turnsText } from './turns';
+import { isTurnedSince, settingOf, valveOf } from './valve';
+
+const ROOM_C = 20;
+/** An estimate with more doubt than this would set a valve wrongly. */
+const MOST_DOUBT_K = 1.2;
+
+/** What a reading says about the radiator's flow; null unless it shows a radiator at rest. */
+export function flowOf(result: DeltaTResult, params: DeltaTParams): RelativeFlow | null {
+  const { standing, questions } = assess(result, params);
+  const pipes = pipesOf(result);
+  const atRest = result.steady || (hasRested(result, params) && (result.estimate?.doubtK ?? 0) <= MOST_DOUBT_K);
+  const readable = ['below', 'within', 'above', 'settling'].includes(standing) && !questions.includes('heatSource');
+  if (!pipes || !atRest || !readable) return null;
+  return relativeFlow(pipes.flowC, pipes.deltaK, params.roomC ?? ROOM_C, [params.targetLow, params.targetHigh]);
+}
+
+/** A reading that has not been captured yet. */
+export type FlowInHand = RelativeFlow & { pointId: string; t: number };
+
+export interface ValveAdvice {
+  /** Where to set the valve. It is the setting now if `move` is null. */
+  to: Turns;
+  move: 'close' | 'open' | null;
+  /** From its last reading; null if the valve has been turned since. */
+  flow: RelativeFlow | null;
+  starves: boolean;
+}
+
+export interface RoundAdvice {
+  /** By point, for the radiators that have a usable reading. */
+  valves: Map<string, ValveAdvice>;
+  pump: Plan['pump'];
+}
+
+function branchOf(
+  round: Round,
+  openTurns: number,
+  pointId: string,
+  all: PlacedMeasurement[],
+  inHand?: FlowInHand,
+): Branch {
+  const valve = valveOf(round, pointId);
+  const flows = capturesAt(all, pointId).flatMap(({ measurement: { result, params }, t, pass }) => {
+    const flow = flowOf(result as DeltaTResult, params as DeltaTParams);
+    return flow ? { ...flow, t, pass } : [];
+  });
+  if (inHand?.pointId === pointId) flows.push({ ...inHand, pass: round.pass });
+  const readings = flows.map(({ t, pass, flow }) => ({
+    t,
+    pass,
+    flow,
+    opening: openingOf(settingOf(valve, t), openTurns),
+  }));
+  return {
+    // What leaks past a closed valve says nothing about its curve.
+    readings: readings.filter(({ opening }) => opening > 0),
+    turnedAt: valve.turns.map(({ at }) => at),
+    opening: openingOf(settingOf(valve), openTurns),
+    within: flows.at(-1)?.within ?? 1,
+  };
+}
+
+/** Advice for the radiators, which are listed nearest the pump first. Without `inHand`, the pass has ended. */
+export function adviseOn(round: Round, pointIds: string[], all: PlacedMeasurement[], inHand?: FlowInHand): RoundAdvice {
+  const { openTurns } = round;
+  const valves: RoundAdvice['valves'] = new Map();
+  if (openTurns === null) return { valves, pump: null };
+  const branches = pointIds.map((pointId) => branchOf(round, openTurns, pointId, all, inHand));
+  const { settings, pump } = planSettings(branches, Math.round(openTurns * STEPS_IN_A_TURN), !inHand);
+
+  pointIds.forEach((pointId, index) => {
+    const [setting, { readings, opening, within }] = [settings[index], branches[index] as Branch];
+    const last = readings.at(-1);
+    const valve = valveOf(round, pointId);
+    const isCold = capturesAt(all, pointId).at(-1)?.standing === 'noHeat' && inHand?.pointId !== pointId;
+    if (isCold) {
+      valves.set(pointId, { to: 'open', move: opening < 1 ? 'open' : null, flow: null, starves: opening === 1 });
+    } else if (setting && last) {
+      const to = nearestTurns(setting.opening * openTurns, openTurns);
+      const change = openingOf(to, openTurns) - opening;
+      valves.set(pointId, {
+        to,
+        move: change === 0 ? null : change < 0 ? 'close' : 'open',
+        flow: isTurnedSince(valve, last.t) ? null : { flow: last.flow, within },
+        starves: setting.starves,
+      });
+    }
+  });
+  return { valves, pump };
+}
+
+export const PUMP_ADVICE: Record<NonNullable<Plan['pump']>, string> = {
+  slower:
+    'The drop is too small even where the valve has to stay open. Lower the pump’s speed, then start another pass.',
+  faster:
+    'The drops are too large, and turning valves will not mend that. Raise the pump’s speed, then start another pass.',
+};
+
+/** "Close to ¾ turn" */
+export function moveText({ to, move }: ValveAdvice): string {
+  if (move === null) return to === 'open' ? 'Leave it open' : `Leave it at ${turnsText(to)}`;
+  return to === 'open' ? 'Open it fully' : `${move === 'close' ? 'Close' : 'Open'} to ${turnsText(to)}`;
+}
+
+function reasonFor({ to, move, flow }: ValveAdvice): string {
+  if (!flow) return 'that allows for the other valves’ changes';
+  const side = flow.flow > flow.within ? 'close' : flow.flow < 1 / flow.within ? 'open' : null;
+  if (side === null && move === null) return 'it gets the flow that it needs';
+  if (side !== null && side === move) return `it gets ${flow.flow.toFixed(1)}× the flow that it needs`;
+  if (to === 'open' && side !== 'open') return 'one valve has to stay fully open';
+  const more = move === 'close' || (move === null && side === 'open');
+  return more ? 'closing the others will send it more' : 'the others’ changes will send it less';
+}
+
+/** "Close to ¾ turn: it gets 2.3× the flow that it needs." */
+export function adviceText(advice: ValveAdvice): string {
+  if (advice.starves) return 'It gets too little with its valve open: look for a stuck valve, air or sludge.';
+  return `${moveText(advice)}: ${reasonFor(advice)}.`;
+}
