@@ -1,13 +1,16 @@
 import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 import { TypedSheet } from '@/components/Measurement/TypedFields';
 import { AddPhotoButton } from '@/components/Photos/AddPhotoButton';
 import { ActionBar } from '@/components/ui/ActionBar';
 import { Banner } from '@/components/ui/Banner';
 import { Button } from '@/components/ui/Button';
+import { Card } from '@/components/ui/Card';
 import { IconButton } from '@/components/ui/IconButton';
 import { Row } from '@/components/ui/Row';
 import { Screen } from '@/components/ui/Screen';
+import { space } from '@/components/ui/theme';
 import { showError } from '@/components/ui/toast';
 import { useScreenFocus } from '@/components/ui/useScreenFocus';
 import { useLive } from '@/hooks/useLive';
@@ -29,7 +32,8 @@ import { InHandCard } from './InHandCard';
 import { confirmCapture, confirmLeavingTyped } from './questions';
 import { RadiatorCards } from './RadiatorCards';
 import { SettingsSheet } from './SettingsSheet';
-import { ValveControls } from './ValveControls';
+import { TurnsStepper } from './TurnsStepper';
+import { ValveAdviceView } from './ValveAdviceView';
 import { ValveSheet } from './ValveSheet';
 
 const ROLES = roles(paramsForSystem('radiator'));
@@ -51,6 +55,7 @@ export function RoundWalk({ site, walk, round, pointId, records, rows }: Props):
   const hasTyped = typed && result?.deltaK != null;
   const reading = view?.status === 'running' && view.missingRoles.length === 0;
   const settled = reading && (advice !== null || !!result?.steady);
+  const shownTurns = advice?.to ?? settingOf(valve);
   const probes = Object.values(round.sources).flatMap((source) => (source ? sourceLabel(source) : []));
   const closeSheet = (): void => setSheet(null);
 
@@ -59,7 +64,7 @@ export function RoundWalk({ site, walk, round, pointId, records, rows }: Props):
   }
 
   function step(eighths: number): void {
-    const seen = settled ? { runId: view.measurement.id, to: advice?.to ?? settingOf(valve) } : undefined;
+    const seen = settled ? { runId: view.measurement.id, to: shownTurns } : undefined;
     walk.stepValve(eighths, seen).catch(showError);
   }
 
@@ -79,16 +84,6 @@ export function RoundWalk({ site, walk, round, pointId, records, rows }: Props):
     return <Button primary grow label={`Set ${turnsFigure(advice.to)} and next`} onPress={() => capture(advice.to)} />;
   }
 
-  const valveControls = (
-    <ValveControls
-      valve={valve}
-      advice={advice}
-      onStep={step}
-      onLeave={() => capture()}
-      onEdit={() => setSheet('valve')}
-    />
-  );
-
   return (
     <Screen
       // Remounts for each radiator, which scrolls back to the reading at the top.
@@ -107,6 +102,10 @@ export function RoundWalk({ site, walk, round, pointId, records, rows }: Props):
       }
       footer={
         <ActionBar>
+          {/* Down here it stays under the finger while the reading above it changes. */}
+          <Card style={styles.stepper}>
+            <TurnsStepper label={advice?.move ? 'Set to' : 'Lockshield'} turns={shownTurns} onStep={step} />
+          </Card>
           <IconButton icon="keyboard" label="Type values here" onPress={() => setSheet('typed')} />
           <Button label="Skip" onPress={() => leave(() => walk.skip())} />
           {mainAction()}
@@ -116,7 +115,7 @@ export function RoundWalk({ site, walk, round, pointId, records, rows }: Props):
       {problem && <Banner tone="bad" text={problem} action={{ label: 'Try again', onPress: () => walk.wake() }} />}
       {view && (
         <InHandCard view={view} walk={walk} advised={advice !== null}>
-          {valveControls}
+          <ValveAdviceView valve={valve} advice={advice} onLeave={() => capture()} onEdit={() => setSheet('valve')} />
         </InHandCard>
       )}
       {!view && !typed && !problem && (
@@ -140,3 +139,5 @@ export function RoundWalk({ site, walk, round, pointId, records, rows }: Props):
     </Screen>
   );
 }
+
+const styles = StyleSheet.create({ stepper: { width: '100%', paddingVertical: space.xs } });

@@ -9,6 +9,7 @@ import type { Round, RoundTarget, Turns, Valve } from '@/types/round';
 import { createEmitter } from '@/utils/emitter';
 import { UserError } from '@/utils/errors';
 import { createQueue } from '@/utils/queue';
+import { SECOND } from '@/utils/time';
 import type { RunManager } from '../run/manager';
 import { setting, type Amendment } from '../run/reanalyse';
 import type { Run } from '../run/run';
@@ -30,6 +31,9 @@ import { MOST_TURNS, stepTurns } from './turns';
 import { restedAt, settingOf, valveOf, withTurn } from './valve';
 
 export const TYPED: Sources = { flow: { kind: 'typed' }, return: { kind: 'typed' } };
+
+/** Steps this close together are one turn of the valve, so the run that the first one started goes on. */
+const ONE_TURN_MS = 10 * SECOND;
 
 /** Reuses a point's own settings, such as its rating, only if it was last measured as a radiator. */
 function radiatorParams(point: MeasurementPoint, round: Round): DeltaTParams {
@@ -101,11 +105,13 @@ export class Walk {
     return this.queue(async () => {
       const { pointId, openTurns } = this.round;
       if (pointId === null) return;
-      const isFirst = suggested !== undefined && this.inHand()?.current().id === suggested.runId;
+      const run = this.inHand()?.current();
+      const isFirst = suggested !== undefined && run?.id === suggested.runId;
       if (isFirst) await this.saveReading(suggested.runId);
-      else await this.putDown();
+      else if (run && this.context.clock.now() - run.startedAt > ONE_TURN_MS) await this.putDown();
       const from = isFirst ? suggested.to : settingOf(valveOf(this.round, pointId));
       await this.noteTurn(pointId, stepTurns(from, eighths, openTurns ?? MOST_TURNS));
+      await this.inHand()?.amend(setting({ restedAt: restedAt(valveOf(this.round, pointId)) }));
       await this.startIfReady();
     });
   }

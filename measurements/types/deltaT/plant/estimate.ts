@@ -48,7 +48,9 @@ function sinceClamped(points: Point[]): Point[] {
   }
   const steps = points.slice(turn, last).map((_, index) => sign * (at(turn + index + 1) - at(turn + index)));
   const steepest = Math.max(...steps);
-  return points.slice(turn + steps.findIndex((step) => step >= 0.6 * steepest));
+  const start = turn + steps.findIndex((step) => step >= 0.6 * steepest);
+  // The clamp went on at some moment within that step, so the point before it is not on the curve.
+  return points.slice(start + 1);
 }
 
 /** Fits end + rise × (what is left to warm) for each time constant, and averages the ends by their likelihood. */

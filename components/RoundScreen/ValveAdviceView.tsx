@@ -7,20 +7,13 @@ import { Row } from '@/components/ui/Row';
 import { colors, radius, space } from '@/components/ui/theme';
 import { useMinutesUntil } from '@/hooks/useRound';
 import { adviceText, type ValveAdvice } from '@/measurements/round/advice';
-import { restedAt, settingOf } from '@/measurements/round/valve';
+import { restedAt } from '@/measurements/round/valve';
 import type { Valve } from '@/types/round';
-import { TurnsStepper } from './TurnsStepper';
 
-type Props = {
-  valve: Valve;
-  advice: ValveAdvice | null;
-  onStep: (eighths: number) => void;
-  onLeave: () => unknown;
-  onEdit: () => void;
-};
+type Props = { valve: Valve; advice: ValveAdvice | null; onLeave: () => unknown; onEdit: () => void };
 
-/** The advice for the valve in hand, and the ways to differ from it. Taking it is the screen's main action. */
-export function ValveControls({ valve, advice, onStep, onLeave, onEdit }: Props): ReactElement {
+/** The advice for the valve in hand. Taking it is the screen's main action. */
+export function ValveAdviceView({ valve, advice, onLeave, onEdit }: Props): ReactElement {
   const restLeft = useMinutesUntil(restedAt(valve));
   return (
     <>
@@ -34,13 +27,8 @@ export function ValveControls({ valve, advice, onStep, onLeave, onEdit }: Props)
           <AppText variant="strong">{adviceText(advice)}</AppText>
         </View>
       )}
-      {advice?.move ? (
-        <TurnsStepper label="Set to" turns={advice.to} onStep={onStep} />
-      ) : (
-        <TurnsStepper label="Turn to" turns={settingOf(valve)} onStep={onStep} />
-      )}
       <Row wrap>
-        <Button grow label="As found, note" onPress={onEdit} />
+        <Button grow label="Valve and note" onPress={onEdit} />
         {advice?.move && <Button grow label="Capture only" onPress={onLeave} />}
       </Row>
     </>
