@@ -66,14 +66,20 @@ export function capturesAt(measurements: PlacedMeasurement[], pointId: string): 
   const all = measurements
     .flatMap((measurement) => (measurement.pointId === pointId && captureOf(measurement)) || [])
     .sort((a, b) => a.pass - b.pass || a.t - b.t);
-  const isReplaced = ({ measurement, pass }: Capture, index: number): boolean =>
-    (measurement.result as DeltaTResult).unasked && all[index + 1]?.pass === pass;
-  return all.filter((capture, index) => !isReplaced(capture, index));
+  const isOfFirstRelease = ({ measurement }: Capture): boolean => (measurement.result as DeltaTResult).unasked;
+  const isReplaced = (capture: Capture, next?: Capture): boolean =>
+    next?.pass === capture.pass && isOfFirstRelease(capture) && isOfFirstRelease(next);
+  return all.filter((capture, index) => !isReplaced(capture, all[index + 1]));
 }
 
 /** "11.4", or "≈ 11.4" for an estimate. */
 export function figureOf({ deltaK, estimated }: Capture, format: Format): string {
   return joinParts([estimated && '≈', format.number('temperatureDifference', deltaK)], ' ');
+}
+
+/** "70.0 / 58.0" */
+export function flowAndReturn({ flowC, returnC }: Capture, format: Format): string {
+  return `${format.number('temperature', flowC)} / ${format.number('temperature', returnC)}`;
 }
 
 /** Why the capture has no verdict, such as "not steady"; null if it has one. */
