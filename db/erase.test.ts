@@ -1,4 +1,5 @@
 import { addBareMeasurement } from '@/tests/support/bareMeasurement';
+import { addBareRound } from '@/tests/support/bareRound';
 import { createTestContext } from '@/tests/support/context';
 import { addCustomer } from './customers';
 import { deleteCustomer, deleteMeasurement, deletePoint, deleteSite } from './erase';
@@ -9,12 +10,13 @@ import { getPlacedMeasurement, measurements } from './measurements';
 import { photoFolder, photos } from './photos';
 import { addPoint, listPoints, points } from './points';
 import { addReport, reportFolder } from './reports';
+import { rounds } from './rounds';
 import { insertFrames } from './samples';
 import { addSite, getLastUsedSiteId, listAllSites, sites } from './sites';
 
-const TABLES = ['customers', 'sites', 'points', 'measurements', 'samples', 'photos', 'reports'];
+const TABLES = ['customers', 'sites', 'points', 'rounds', 'measurements', 'samples', 'photos', 'reports'];
 
-/** A customer whose site, point and report share its id, with one measurement and one photo. */
+/** A customer whose site, point, round and report share its id, with one measurement and one photo. */
 async function addJob(context, id) {
   const measurementId = await addBareMeasurement(context);
   const path = `${photoFolder(measurementId)}/photo.jpg`;
@@ -22,6 +24,7 @@ async function addJob(context, id) {
     await addCustomer(tx, { id, name: `Customer ${id}` });
     await addSite(tx, { id, customerId: id, label: `Site ${id}`, address: '1 Sample Street' });
     await addPoint(tx, { id, siteId: id, name: `Point ${id}` });
+    await addBareRound(tx, { id, siteId: id });
     await measurements.update(tx, measurementId, { siteId: id, pointId: id });
     await insertFrames(tx, measurementId, [{ t: 1, values: { flow: 70 } }]);
     await photos.save(tx, {
@@ -94,9 +97,16 @@ test('kept measurements have the site’s name, but not the customer or the addr
   expect(await getLastUsedSiteId(context.db)).toBe('other');
 });
 
-test('a kept site goes with its last measurement', async () => {
+test('a site deleted with its measurements takes its rounds, and no other site’s', async () => {
+  await deleteSite(context, 'a', 'delete');
+  expect(await rounds.select(context.db, '')).toMatchObject([{ id: 'other' }]);
+});
+
+test('a kept site and its round go with its last measurement', async () => {
   await deleteSite(context, 'a', 'keep');
+  expect(await rounds.get(context.db, 'a')).not.toBeNull();
   await deleteMeasurement(context, measurementId);
+  expect(await rounds.get(context.db, 'a')).toBeNull();
   expect(await sites.get(context.db, 'a')).toBeNull();
   expect(await context.files.list(photoFolder(measurementId))).toEqual([]);
 });
@@ -132,7 +142,7 @@ test('a customer’s conflict copies go with it, wherever they point, and their 
   const ids = { a: await addJob(context, 'a'), b: await addJob(context, 'b'), c: await addJob(context, 'c') };
   await context.db.write(async (tx) => {
     for (const [copy, original] of ['ba', 'cb']) {
-      for (const table of ['customers', 'sites', 'points', 'reports'])
+      for (const table of ['customers', 'sites', 'points', 'rounds', 'reports'])
         await tx.run(`UPDATE ${table} SET conflictOf = ? WHERE id = ?`, [original, copy]);
       await tx.run('UPDATE measurements SET conflictOf = ?, siteId = NULL WHERE id = ?', [ids[original], ids[copy]]);
     }

@@ -6,10 +6,12 @@ import { listLoggers } from '@/db/loggers';
 import { getPlacedMeasurement, measurements } from '@/db/measurements';
 import { addPoint, points } from '@/db/points';
 import { getMatching, saveMatching } from '@/db/probeMatches';
+import { rounds } from '@/db/rounds';
 import { addSite, listAllSites, sites } from '@/db/sites';
 import { listConflictCopies, syncStateOf } from '@/db/syncQueue';
 import { createLinkHub } from '@/instruments/linkHub';
 import { addBareMeasurement } from '@/tests/support/bareMeasurement';
+import { addBareRound } from '@/tests/support/bareRound';
 import { EMAIL, syncInTurn, twoPhones } from '@/tests/support/phones';
 import { ApiError } from './api';
 import { pack, unwrap } from './records/formats';
@@ -41,6 +43,23 @@ test('the later edit wins, whichever is sent first, and the other is kept as a m
     expect(await syncStateOf(db, copy.entity, copy.id)).toBe('conflict');
     expect(await syncStateOf(db, 'customer', copy.conflictOf)).toBe('synced');
   }
+});
+
+test('a round reaches the other phone with its valves, and goes with its site', async () => {
+  const { first, second } = await withSite();
+  const turns = [
+    { at: 5000, to: 0.875 },
+    { at: 9000, to: 'open' },
+  ];
+  const valves = { p: { found: 'open', turns, note: 'Valve stuck' }, q: { found: null, turns: [], note: '' } };
+  const round = { id: 'r', openTurns: 4.5, pump: 'Speed II', pass: 2, pointId: 'p', valves };
+  await first.db.write((tx) => addBareRound(tx, round));
+  await syncInTurn(first, second);
+  expect(await rounds.get(second.db, 'r')).toMatchObject(round);
+  expect(await rounds.get(second.db, 'r')).toEqual(await rounds.get(first.db, 'r'));
+  await deleteSite(second, 's', 'delete');
+  await syncInTurn(second, first);
+  expect(await rounds.get(first.db, 'r')).toBeNull();
 });
 
 test('a record that never left the phone leaves no trace', async () => {

@@ -3,9 +3,11 @@ import { calibrations } from '@/db/calibrations';
 import { customers } from '@/db/customers';
 import { measurements } from '@/db/measurements';
 import { addPoint, points } from '@/db/points';
+import { rounds } from '@/db/rounds';
 import { addSite, sites } from '@/db/sites';
 import { ApiError } from '@/sync/api';
 import { addBareMeasurement } from './bareMeasurement';
+import { addBareRound } from './bareRound';
 import { createTestContext } from './context';
 import { createPhone, syncInTurn } from './phones';
 
@@ -24,6 +26,7 @@ const KINDS = [
   { table: sites, field: 'label', add: adding((tx, id, label) => addSite(tx, { id, customerId: null, label })) },
   { table: points, field: 'name', add: adding((tx, id, name) => addPoint(tx, { id, siteId: 's', name })) },
   { table: calibrations, field: 'note', add: adding((tx, id, note) => calibrations.save(tx, { ...CHECK, id, note })) },
+  { table: rounds, field: 'pump', add: adding((tx, id, pump) => addBareRound(tx, { id, pump })) },
   { table: customers, field: 'name', add: (phone, value) => phone.add(phone.newId(), value) },
   {
     table: measurements,

@@ -19,7 +19,10 @@ import { getSyncAccount } from '@/db/syncAccount';
 import { listFrozen, listSendable } from '@/db/syncOutbox';
 import { thermalImages, unpackImage } from '@/db/thermalImages';
 import { listRadiators } from '@/measurements/round/radiators';
+import { readRound as readRoundRecord } from '@/measurements/round/rounds';
 import { roundSummary, roundTable } from '@/measurements/round/table';
+import { turnsFigure } from '@/measurements/round/turns';
+import { settingOf } from '@/measurements/round/valve';
 import { describeMeasurement } from '@/measurements/saved/describe';
 import { createFormat } from '@/physics/format';
 import { METRIC } from '@/physics/units';
@@ -94,13 +97,18 @@ export async function readDocuments({ files }) {
   return Object.fromEntries(await mapAll(await files.list(''), async (path) => [path, sha256(await files.read(path))]));
 }
 
+/** Format 1 listed a row's captures by pass, each with its valve's setting. None of its rows has more than two. */
 export async function readRound({ db }, roundId, siteId) {
-  const rows = roundTable(await listRound(db, roundId), await listRadiators(db, siteId));
+  const round = await readRoundRecord(db, roundId);
+  const rows = roundTable(round, await listRound(db, roundId), await listRadiators(db, siteId));
   return {
     summary: roundSummary(rows),
-    rows: rows.map(({ name, passes }) => ({
+    rows: rows.map(({ name, valve, before, after }) => ({
       name,
-      passes: passes.map(({ measurement, ...capture }) => ({ ...capture, id: measurement.id })),
+      passes: [before, after].filter(Boolean).map(({ measurement, ...capture }) => {
+        const setting = settingOf(valve, capture.t);
+        return { ...capture, turns: setting === null ? '' : turnsFigure(setting), id: measurement.id };
+      }),
     })),
   };
 }

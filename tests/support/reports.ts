@@ -13,6 +13,17 @@ export function recording(changes = {}) {
   return { type: 'deltaT', point: 'Boiler', startedAt: '2027-01-06T09:00:00Z', system: 'boiler', readings, ...changes };
 }
 
+/** One pass of two radiators with open valves: one gets far too much, and one too little. */
+export function typedRound(changes = {}) {
+  const passes = [
+    [
+      [4, 70.1, 65],
+      [4, 70, 52.3],
+    ],
+  ];
+  return { type: 'round', startedAt: '2027-01-11T09:00:00Z', targetK: [10, 14], openTurns: 4, passes, ...changes };
+}
+
 export function jobOf(changes = {}) {
   const names = { company: 'Sample Heating Ltd', customer: 'Sample Customer', site: 'Sample site' };
   return {

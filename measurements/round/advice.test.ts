@@ -1,0 +1,62 @@
+import { relativeFlow } from '@/physics/balancing/flow';
+import { startedRound } from '@/tests/support/round';
+import { MINUTE } from '@/utils/time';
+import { adviceText, PUMP_ADVICE } from './advice';
+import { TYPED } from './walk';
+
+/** A pass with these drops from 70 °C. A null drop is a cold radiator. */
+async function afterPass(drops) {
+  const round = await startedRound(drops.map(() => 'Room').join(), { sources: TYPED });
+  for (const drop of drops) await (drop === null ? round.type(20, 20) : round.type(70, 70 - drop));
+  const { valves, pump } = await round.advice();
+  return { ...round, pump, valves: round.pointIds.map((id) => valves.get(id)) };
+}
+
+test('the radiator in hand is told its setting in eighths, and why', async () => {
+  const { pointIds, clock, advice } = await startedRound();
+  const inHand = { ...relativeFlow(70, 5, 20, [10, 14]), pointId: pointIds[0], t: clock.now() };
+  // At 5 K for 11.8 K the water is 3.4 K warmer and gives 10 % more heat: 1.1 × 11.8 ÷ 5 = 2.6.
+  expect(adviceText((await advice(inHand)).valves.get(pointIds[0]))).toMatch(
+    /^Close to [01]?[⅛¼⅜½⅝¾⅞]? turns?: it gets 2\.6× the flow that it needs\.$/,
+  );
+});
+
+test('after a pass, the smaller a drop the further its valve is closed, and the weakest stays open', async () => {
+  const { valves, pump } = await afterPass([4, 7, 12, 16]);
+  expect(valves[0].to).toBeLessThan(valves[1].to as number);
+  expect(valves.slice(0, 2).map(({ move, to }) => [move, (Number(to) * 8) % 1])).toEqual(Array(2).fill(['close', 0]));
+  expect(valves[3]).toMatchObject({ to: 'open', move: null, starves: false });
+  expect(pump).toBeNull();
+});
+
+test('a house in target is left alone', async () => {
+  const { valves, pump } = await afterPass([11.5, 12, 12.5]);
+  expect([pump, ...valves.map(({ move }) => move)]).toEqual(Array(4).fill(null));
+});
+
+test.each([
+  [[4, 5, 7, 6], 'slower', 'Lower the pump'],
+  [[18, 20, 24, 22], 'faster', 'Raise the pump'],
+])('drops of %j K call for a %s pump, with one valve open and none blamed', async (drops, speed, words) => {
+  const { valves, pump } = await afterPass(drops);
+  expect([pump, PUMP_ADVICE[pump]]).toEqual([speed, expect.stringContaining(words)]);
+  expect(valves[2].to).toBe('open');
+  expect(valves.filter(({ starves }) => starves)).toEqual([]);
+});
+
+test.each([28, null])('an open valve that starves (drop %s) points to a fault, not to the pump', async (drop) => {
+  const { valves, pump } = await afterPass([12, 11, drop, 12]);
+  expect(valves.map(({ starves }) => starves)).toEqual([false, false, true, false]);
+  expect(adviceText(valves[2])).toContain('stuck valve, air or sludge');
+  expect(pump).toBeNull();
+});
+
+test('a valve that was closed too far is opened to between its two settings', async () => {
+  const { walk, pointIds, clock, nextPass, type, advice } = await afterPass([5, 12, 12]);
+  await walk.turn([[pointIds[0], 0.5]]);
+  await clock.advance(30 * MINUTE);
+  await nextPass();
+  for (const drop of [22, 11.5, 11.5]) await type(70, 70 - drop);
+  const { to, move, starves } = (await advice()).valves.get(pointIds[0]);
+  expect([move, starves, Number(to) > 0.5 && Number(to) < 4]).toEqual(['open', false, true]);
+});
