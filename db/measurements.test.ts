@@ -1,6 +1,7 @@
 import { addBareMeasurement } from '@/tests/support/bareMeasurement';
 import { createTestContext } from '@/tests/support/context';
-import { getLastOfRounds, listMeasurements, listSelectable, measurements } from './measurements';
+import { listMeasurements, listSelectable, measurements } from './measurements';
+import { getNewestRound, listRoundStarts } from './rounds';
 import { addSite } from './sites';
 
 test('pages neither skip nor repeat measurements that started at the same instant', async () => {
@@ -31,14 +32,17 @@ test.each([
   expect(JSON.stringify(await db.all(`EXPLAIN QUERY PLAN ${sql}`, params))).toContain(`measurements_${index}`);
 });
 
-test('Home looks for a waiting round among the measurements of rounds alone', async () => {
+test.each([
+  ['the newest round', getNewestRound, 'rounds_by_time'],
+  ['a site’s rounds', (db) => listRoundStarts(db, 's'), 'measurements_by_site'],
+])('looking for %s does not go through every measurement', async (_, find, index) => {
   const { db } = await createTestContext();
   const all = jest.fn().mockResolvedValue([]);
-  await getLastOfRounds({ all }, null);
+  await find({ all });
   const [sql, params] = all.mock.calls[0];
   const plan = JSON.stringify(await db.all(`EXPLAIN QUERY PLAN ${sql}`, params));
-  expect(plan).toContain('measurements_by_round');
-  expect(plan).not.toContain('measurements_by_time');
+  expect(plan).toContain(index);
+  expect(plan).not.toMatch(/SCAN measurements|measurements_by_time/);
 });
 
 test('the list for choosing names each measurement’s owner and marks copies, newest first', async () => {
