@@ -29,6 +29,7 @@ export function listRoundStarts(db: Reader, siteId: string): Promise<RoundStart[
     `SELECT id, min(startedAt) AS startedAt FROM (
        SELECT id, startedAt FROM rounds WHERE siteId = ? AND conflictOf IS NULL UNION ALL
        SELECT roundId, startedAt FROM measurements WHERE siteId = ? AND roundId IS NOT NULL AND conflictOf IS NULL
+         AND roundId NOT IN (SELECT id FROM rounds)
      ) GROUP BY id ORDER BY startedAt DESC`,
     [siteId, siteId],
   );

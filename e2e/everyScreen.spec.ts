@@ -138,7 +138,7 @@ test('every screen passes axe, names its controls, has 48 px targets and fits 36
   await test.step('the other screens', async () => {
     await checkAddress('/round', card(page, 'Sample site'));
     await card(page, 'Sample site').click();
-    await fill(page, { 'Radiator names': 'Living room\nKitchen' });
+    await fill(page, { 'Radiator names': 'Living room\nKitchen', 'Turns that a lockshield has': '4' });
     await check('Start round');
     await press(page, 'Start round');
     await check(headline(page));

@@ -84,6 +84,7 @@ test('a round suggests matching for a small difference, and goes on corrected', 
   await card(page, 'Balancing round').click();
   await card(page, 'Sample site').click();
   await press(page, 'Add Hall');
+  await fill(page, { 'Turns that a lockshield has': '4' });
   await press(page, 'Start round');
   await expect(headline(page)).toBeVisible();
   await page.clock.runFor(135_000);

@@ -86,6 +86,7 @@ test('an unusual value typed in a round is asked about', async ({ page }) => {
   await card(page, 'Balancing round').click();
   await card(page, 'Sample site').click();
   await press(page, 'Add Hall');
+  await fill(page, { 'Turns that a lockshield has': '4' });
   await press(page, 'Start round');
   await typeUnusualInSheet(page, 'Type values here');
 });

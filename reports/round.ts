@@ -4,7 +4,7 @@ import type { Reader } from '@/db/database';
 import { listRound } from '@/db/measurements';
 import { points } from '@/db/points';
 import type { Status } from '@/measurements/description';
-import { captureOf, caveatOf, figureOf, type Capture } from '@/measurements/round/capture';
+import { captureOf, caveatOf, figureOf, flowAndReturn, type Capture } from '@/measurements/round/capture';
 import { listRadiators } from '@/measurements/round/radiators';
 import { readRound } from '@/measurements/round/rounds';
 import { dumbbellOf, olderPassOf, roundSummary, roundTable, type RoundRow } from '@/measurements/round/table';
@@ -62,8 +62,10 @@ function roundLog(round: Round, rows: RoundRow[], unmeasured: string[], format: 
   function reading(capture: Capture | null, caveat: string | null = null): LogCell {
     if (!capture) return { text: NO_VALUE };
     const typed = typedRoles(capture.measurement).length > 0;
-    const pipes = [capture.flowC, capture.returnC].map((celsius) => format.number('temperature', celsius)).join(' / ');
-    return { text: figureOf(capture, format), note: joinParts([pipes, typed && 'typed', caveat], ', ') };
+    return {
+      text: figureOf(capture, format),
+      note: joinParts([flowAndReturn(capture, format), typed && 'typed', caveat], ', '),
+    };
   }
 
   return {

@@ -10,7 +10,6 @@ import { Icon } from '@/components/ui/Icon';
 import { ListCard } from '@/components/ui/ListCard';
 import { Row } from '@/components/ui/Row';
 import { Screen } from '@/components/ui/Screen';
-import { TextSheet } from '@/components/ui/TextSheet';
 import { useFormat } from '@/hooks/useFormat';
 import type { RoundRecords } from '@/hooks/useRound';
 import { useServices } from '@/hooks/useServices';
@@ -28,9 +27,8 @@ import { NextSteps } from './NextSteps';
 import { OtherRounds } from './OtherRounds';
 import { RadiatorCards } from './RadiatorCards';
 import { RoundTable } from './RoundTable';
+import { SettingsSheet } from './SettingsSheet';
 import { ValveSheet } from './ValveSheet';
-
-const LONGEST_PUMP_SETTING = 100;
 
 type Props = {
   site: Site;
@@ -48,7 +46,7 @@ export function RoundResult({ site, walk, round, records, rows, isLatest, onNewR
   const { pass, target } = round;
   const { timeZone } = useServices().region();
   const range = useFormat().range('temperatureDifference', target.targetLow, target.targetHigh);
-  const [editing, setEditing] = useState<RoundRow | 'pump' | null>(null);
+  const [editing, setEditing] = useState<RoundRow | 'settings' | null>(null);
   const advice = useMemo(
     () => adviseOn(round, isLatest ? radiators.map(({ id }) => id) : [], measurements),
     [round, isLatest, radiators, measurements],
@@ -123,23 +121,15 @@ export function RoundResult({ site, walk, round, records, rows, isLatest, onNewR
         title={`Pump: ${round.pump || 'note its setting'}`}
         subtitle={`Heat source: ${HEAT_SOURCES[target.heatSource].label.toLowerCase()}`}
         right={<Icon name="pencil" />}
-        onPress={() => setEditing('pump')}
+        onPress={() => setEditing('settings')}
       />
       <Row>
         <Button grow label="Edit radiators" onPress={() => router.push(`/round/radiators?siteId=${site.id}`)} />
         <Button grow label="New round" onPress={onNewRound} />
       </Row>
       <OtherRounds siteId={site.id} openId={round.id} />
-      <TextSheet
-        visible={editing === 'pump'}
-        title="Pump"
-        label="Its setting, such as “speed 2”"
-        maxLength={LONGEST_PUMP_SETTING}
-        initial={round.pump}
-        onSave={(pump) => walk.note({ pump })}
-        onClose={stopEditing}
-      />
-      {editing && editing !== 'pump' && (
+      {editing === 'settings' && <SettingsSheet walk={walk} round={round} onClose={stopEditing} />}
+      {editing && editing !== 'settings' && (
         <ValveSheet walk={walk} round={round} pointId={editing.pointId} name={editing.name} onClose={stopEditing} />
       )}
     </Screen>

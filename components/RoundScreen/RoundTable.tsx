@@ -10,11 +10,19 @@ import { colors, space } from '@/components/ui/theme';
 import { Touchable } from '@/components/ui/Touchable';
 import { useFormat } from '@/hooks/useFormat';
 import { adviceText, type RoundAdvice } from '@/measurements/round/advice';
+import { flowAndReturn } from '@/measurements/round/capture';
 import { dumbbellOf, roundSummary, type RoundRow } from '@/measurements/round/table';
 import { usesDemo } from '@/measurements/saved/describe';
+import type { Format } from '@/physics/format';
 import { rowText } from './RadiatorCards';
 
 const CHART_HEIGHT = 18;
+
+/** "70.0 / 65.0 → 70.0 / 58.0 °C" */
+function pipesText({ before, after }: RoundRow, format: Format): string {
+  const pairs = [before, after].flatMap((capture) => (capture ? flowAndReturn(capture, format) : []));
+  return `${pairs.join(' → ')} ${format.unit('temperature')}`;
+}
 
 type Props = { rows: RoundRow[]; pass: number; advice: RoundAdvice; onPress: (row: RoundRow) => unknown };
 
@@ -44,6 +52,7 @@ export function RoundTable({ rows, pass, advice, onPress }: Props): ReactElement
                 <View style={styles.texts}>
                   <AppText variant="strong">{row.name}</AppText>
                   <AppText variant="caption">{text}</AppText>
+                  <AppText variant="caption">{pipesText(row, format)}</AppText>
                 </View>
                 <Badge {...row.outcome.status} />
               </Row>

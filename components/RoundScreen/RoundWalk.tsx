@@ -97,7 +97,7 @@ export function RoundWalk({ site, walk, round, pointId, records, rows }: Props):
       headerActions={
         <>
           {view && <AddPhotoButton measurementId={view.measurement.id} />}
-          <IconButton icon="tune" label="Target and clamps" onPress={() => setSheet('settings')} />
+          <IconButton icon="tune" label="Round settings" onPress={() => setSheet('settings')} />
         </>
       }
       footer={

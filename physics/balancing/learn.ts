@@ -47,7 +47,7 @@ const MISS = { noise: 0.04, valve: 0.05, drive: 0.15 };
 /** How widely flows differ because radiators do, wherever they hang on the mains. */
 const RADIATORS_DIFFER = 0.35;
 /** A turn is planned as if it did this many standard deviations more than expected. */
-const CAUTION = 0.7;
+const CAUTION = 0.8;
 
 function normalised(weights: number[]): number[] {
   const total = sum(weights);

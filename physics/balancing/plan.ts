@@ -119,9 +119,10 @@ export function planSettings(branches: Branch[], steps: number, ended: boolean):
 
   const sideNow = ({ last, branch }: Known): Side => sideOf(last.flow, branch);
   const wideOpen = ended ? choices.filter(({ last, step }) => last.opening === 1 && step === steps - 1) : [];
+  // While others still get too much, the forecast is rough, so only a clear shortfall counts.
   const nothingToGain = known.every((one) => sideNow(one) < 1);
   const starving = wideOpen.filter(
-    (one) => sideNow(one) < 0 && (nothingToGain || one.logFlow < -2 * Math.log(one.branch.within)),
+    (one) => sideNow(one) < 0 && one.logFlow < -(nothingToGain ? 1 : 2) * Math.log(one.branch.within),
   );
   const flooded = wideOpen.some((one) => sideNow(one) > 0) && known.every((one) => sideNow(one) > -1);
   const weakPump = allSide < 0 || (starving.length > 1 && starving.length > known.length / 3);
