@@ -2,11 +2,9 @@ import type { UseQueryResult } from '@tanstack/react-query';
 import { useEffect, useMemo, useState } from 'react';
 import { listRound } from '@/db/measurements';
 import { listPoints } from '@/db/points';
-import { adviseOn, flowOf, type FlowInHand, type ValveAdvice } from '@/measurements/round/advice';
+import { adviseOn, flowInHand, type ValveAdvice } from '@/measurements/round/advice';
 import type { Walk } from '@/measurements/round/walk';
 import type { RunView } from '@/measurements/run/view';
-import type { DeltaTParams } from '@/measurements/types/deltaT/params';
-import type { DeltaTResult } from '@/measurements/types/deltaT/result';
 import type { MeasurementPoint, PlacedMeasurement } from '@/types/entities';
 import type { Round } from '@/types/round';
 import { errorMessage } from '@/utils/errors';
@@ -46,13 +44,6 @@ export function useRoundWaking(walk: Walk, waiting: boolean): string | null {
     );
   }, [walk, waiting, instruments]);
   return waiting ? problem : null;
-}
-
-function flowInHand(view: RunView | undefined): FlowInHand | null {
-  if (view?.status !== 'running' || view.missingRoles.length > 0) return null;
-  const { pointId, params, startedAt } = view.measurement;
-  const flow = flowOf(view.result as DeltaTResult, params as DeltaTParams);
-  return flow && pointId !== null ? { ...flow, pointId, t: startedAt + view.elapsedMs + 1 } : null;
 }
 
 /** Where to set the valve in hand; null until its reading can tell. */

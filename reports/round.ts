@@ -5,6 +5,7 @@ import { listRound } from '@/db/measurements';
 import { points } from '@/db/points';
 import type { Status } from '@/measurements/description';
 import { captureOf, caveatOf, figureOf, flowAndReturn, type Capture } from '@/measurements/round/capture';
+import { heatSourceText } from '@/measurements/round/progress';
 import { listRadiators } from '@/measurements/round/radiators';
 import { readRound } from '@/measurements/round/rounds';
 import { dumbbellOf, olderPassOf, roundSummary, roundTable, type RoundRow } from '@/measurements/round/table';
@@ -12,7 +13,6 @@ import { turnsFigure } from '@/measurements/round/turns';
 import { settingOf } from '@/measurements/round/valve';
 import { usesDemo } from '@/measurements/saved/describe';
 import { DELTA } from '@/measurements/types/deltaT/channels';
-import { HEAT_SOURCES } from '@/measurements/types/deltaT/systems';
 import { NO_VALUE, type Format } from '@/physics/format';
 import type { PlacedMeasurement } from '@/types/entities';
 import type { Bounds } from '@/types/quantity';
@@ -23,7 +23,7 @@ import { clockTime } from '@/utils/time';
 import type { LogCell, ReportLog } from './model';
 import { period, typedRoles } from './section';
 
-const CHART = { width: 150, height: 22 };
+const CHART = { width: 130, height: 22 };
 
 function roundStatus(rows: RoundRow[], unmeasured: string[]): Status {
   const worstFirst = [
@@ -56,6 +56,7 @@ function roundLog(round: Round, rows: RoundRow[], unmeasured: string[], format: 
   const range = (target: Bounds): string | null => format.range(DELTA.quantity, ...target);
   const targets = distinct(rows.map(({ latest }) => range(latest.target)));
   const engineers = joinParts(distinct(printed.map(({ measuredBy }) => measuredBy)), ', ');
+  const heatSource = heatSourceText(round.target);
   const domain = dumbbellDomain(rows.map(dumbbellOf));
   const unit = format.unit(DELTA.quantity);
 
@@ -75,7 +76,7 @@ function roundLog(round: Round, rows: RoundRow[], unmeasured: string[], format: 
     details: [
       first.siteLabel ?? '',
       period({ ...first, endedAt: last.endedAt }),
-      round.target.heatSource !== 'unknown' ? `radiators ${HEAT_SOURCES[round.target.heatSource].phrase}` : '',
+      heatSource ? `radiators ${heatSource}` : '',
       round.pump && `pump: ${round.pump}`,
       `ΔT as found and as left, over flow / return in ${format.unit('temperature')}`,
       round.openTurns ? `valves in turns from closed, of ${turnsFigure(round.openTurns)}` : '',
@@ -92,11 +93,11 @@ function roundLog(round: Round, rows: RoundRow[], unmeasured: string[], format: 
     typed: distinct(printed.flatMap(typedRoles)),
     columns: [
       { label: 'Radiator' },
-      { label: `Before ${unit}`, width: 104, end: true },
-      { label: `After ${unit}`, width: 104, end: true },
-      { label: '○ before ● after, on target', width: CHART.width + 12 },
+      { label: `Before ${unit}`, width: 126, end: true },
+      { label: `After ${unit}`, width: 126, end: true },
+      { label: '○ before ● after', width: CHART.width + 12 },
       { label: 'Left at', width: 52, end: true },
-      { label: 'Verdict', width: 116 },
+      { label: 'Verdict', width: 112 },
     ],
     rows: rows.map((row) => ({
       notes: notesOf(row),

@@ -15,7 +15,7 @@ import { showError } from '@/components/ui/toast';
 import { useScreenFocus } from '@/components/ui/useScreenFocus';
 import { useLive } from '@/hooks/useLive';
 import { useAdviceInHand, useRoundWaking, type RoundRecords } from '@/hooks/useRound';
-import { usesProbes } from '@/measurements/round/progress';
+import { heatSourceText, usesProbes } from '@/measurements/round/progress';
 import type { RoundRow } from '@/measurements/round/table';
 import { turnsFigure } from '@/measurements/round/turns';
 import { isTurnedSince, settingOf, valveOf } from '@/measurements/round/valve';
@@ -24,7 +24,6 @@ import { sourceLabel } from '@/measurements/saved/describe';
 import { roles } from '@/measurements/types/deltaT/channels';
 import { paramsForSystem } from '@/measurements/types/deltaT/params';
 import type { DeltaTResult } from '@/measurements/types/deltaT/result';
-import { HEAT_SOURCES } from '@/measurements/types/deltaT/systems';
 import type { Site } from '@/types/entities';
 import type { Round, Turns } from '@/types/round';
 import { joinParts } from '@/utils/text';
@@ -92,7 +91,7 @@ export function RoundWalk({ site, walk, round, pointId, records, rows }: Props):
       subtitle={joinParts([
         index >= 0 && `${index + 1} of ${radiators.length}`,
         `pass ${round.pass}`,
-        HEAT_SOURCES[round.target.heatSource].phrase ?? site.label,
+        heatSourceText(round.target) ?? site.label,
       ])}
       headerActions={
         <>

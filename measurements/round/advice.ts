@@ -3,6 +3,7 @@ import type { Branch } from '@/physics/balancing/history';
 import { planSettings, type Plan } from '@/physics/balancing/plan';
 import type { PlacedMeasurement } from '@/types/entities';
 import type { Round, Turns } from '@/types/round';
+import type { RunView } from '../run/view';
 import { assess, hasRested } from '../types/deltaT/assess';
 import type { DeltaTParams } from '../types/deltaT/params';
 import { pipesOf, type DeltaTResult } from '../types/deltaT/result';
@@ -25,7 +26,14 @@ export function flowOf(result: DeltaTResult, params: DeltaTParams): RelativeFlow
 }
 
 /** A reading that has not been captured yet. */
-export type FlowInHand = RelativeFlow & { pointId: string; t: number };
+type FlowInHand = RelativeFlow & { pointId: string; t: number };
+
+export function flowInHand(view: RunView | undefined): FlowInHand | null {
+  if (view?.status !== 'running' || view.missingRoles.length > 0) return null;
+  const { pointId, params, startedAt } = view.measurement;
+  const flow = flowOf(view.result as DeltaTResult, params as DeltaTParams);
+  return flow && pointId !== null ? { ...flow, pointId, t: startedAt + view.elapsedMs + 1 } : null;
+}
 
 export interface ValveAdvice {
   /** Where to set the valve. It is the setting now if `move` is null. */

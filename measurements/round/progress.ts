@@ -1,6 +1,7 @@
 import type { Measurement, PlacedMeasurement, Sources } from '@/types/entities';
 import type { RoundTarget } from '@/types/round';
 import { paramsForSystem, type DeltaTParams } from '../types/deltaT/params';
+import { HEAT_SOURCES } from '../types/deltaT/systems';
 import { captureOf } from './capture';
 
 export function targetOf(params: Measurement['params']): RoundTarget {
@@ -9,6 +10,11 @@ export function targetOf(params: Measurement['params']): RoundTarget {
 }
 
 export const USUAL_TARGET = targetOf(paramsForSystem('radiator'));
+
+/** "on a heat pump"; null while the heat source is not known. */
+export function heatSourceText({ heatSource }: RoundTarget): string | null {
+  return HEAT_SOURCES[heatSource].phrase ?? null;
+}
 
 export function usesProbes(sources: Sources): boolean {
   return Object.values(sources).some((source) => source?.kind !== 'typed');

@@ -59,13 +59,7 @@ function nearestStep({ logFlows, branch }: Known, wanted: number): number {
 }
 
 /** Closing one valve sends the others more, so this goes back and forth between settings and flows until they agree. */
-function choose(
-  known: Known[],
-  learnt: Learnt,
-  found: number[],
-  keepOneOpen: boolean,
-  inProportion: boolean,
-): Choice[] {
+function choose(known: Known[], learnt: Learnt, found: number[], keepOneOpen: boolean, allSide: Side): Choice[] {
   const flows = found.map(() => 1);
   let choices: Choice[] = [];
   for (let refinement = 0; refinement < REFINEMENTS; refinement++) {
@@ -73,9 +67,11 @@ function choose(
     const gainOf = ({ valve, logDrive }: Known): number => (drives[valve] as number) - logDrive;
     const whenOpen = known.map((one) => (one.logFlows.at(-1) as number) + gainOf(one));
     const weakest = Math.min(...whenOpen);
+    // If the pump is to change, the valves only have to share the flow out evenly.
+    const level = weakest * allSide > 0 ? weakest : 0;
     choices = known.map((one, index) => {
       const staysOpen = keepOneOpen && index === whenOpen.indexOf(weakest);
-      const step = staysOpen ? one.logFlows.length - 1 : nearestStep(one, (inProportion ? weakest : 0) - gainOf(one));
+      const step = staysOpen ? one.logFlows.length - 1 : nearestStep(one, level - gainOf(one));
       return { ...one, step, logFlow: (one.logFlows[step] as number) + gainOf(one) };
     });
     for (const { valve, logFlow } of choices) {
@@ -114,8 +110,7 @@ export function planSettings(branches: Branch[], steps: number, ended: boolean):
     return [{ valve, branch, last, logFlows, logDrive: learnt.logDrive(last.load) }];
   });
   const allSide = ended ? commonSide(branches, Math.max(...passes)) : 0;
-  // If the pump is to change, the valves only have to share the flow out evenly.
-  const choices = choose(known, learnt, found, ended || known.length === branches.length, allSide !== 0);
+  const choices = choose(known, learnt, found, ended || known.length === branches.length, allSide);
 
   const sideNow = ({ last, branch }: Known): Side => sideOf(last.flow, branch);
   const wideOpen = ended ? choices.filter(({ last, step }) => last.opening === 1 && step === steps - 1) : [];
@@ -125,7 +120,9 @@ export function planSettings(branches: Branch[], steps: number, ended: boolean):
     (one) => sideNow(one) < 0 && one.logFlow < -(nothingToGain ? 1 : 2) * Math.log(one.branch.within),
   );
   const flooded = wideOpen.some((one) => sideNow(one) > 0) && known.every((one) => sideNow(one) > -1);
-  const weakPump = allSide < 0 || (starving.length > 1 && starving.length > known.length / 3);
+  // Drops that are all too large may only need their valves opened.
+  const allStarve = allSide < 0 && choices.some(({ logFlow, branch }) => sideOf(Math.exp(logFlow), branch) < 0);
+  const weakPump = allStarve || (starving.length > 1 && starving.length > known.length / 3);
 
   const settings: Plan['settings'] = branches.map(() => null);
   for (const choice of choices) {
