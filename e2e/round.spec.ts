@@ -205,15 +205,22 @@ test('questions come before a doubtful capture, a removal and a reassignment', a
   await press(page, 'Start round');
   await press(page, 'Capture and next');
   await press(page, 'Wait');
+  await press(page, 'A whole turn less');
+  await press(page, 'Read it first');
   await wait(page, 30);
   await press(page, NEXT);
 
   await expect(heading(page, 'Kitchen')).toBeVisible();
   await expect(shown(page, 'Settling')).toBeVisible();
   await addPhoto(page);
-  await press(page, NEXT);
-  await expect(shown(page, 'Were the clamps moved?')).toBeVisible();
-  await press(page, 'Not yet');
+  await wait(page, 125);
+  await expect(shown(page, 'Steady')).toBeVisible();
+  await expect(shown(page, /the flow that it needs/)).toBeHidden();
+  for (const action of [NEXT, 'A whole turn less']) {
+    await press(page, action);
+    await expect(shown(page, 'Were the clamps moved?')).toBeVisible();
+    await press(page, 'Not yet');
+  }
   for (const [flow, back, question] of [
     [21, 20.5, 'Is this radiator cold?'],
     [50, 60, 'Is the return really warmer?'],

@@ -47,20 +47,36 @@ export function useRoundWaking(walk: Walk, waiting: boolean): string | null {
 }
 
 /** Where to set the valve in hand; null until its reading can tell. */
-export function useAdviceInHand(view: RunView | undefined, round: Round, records: RoundRecords): ValveAdvice | null {
+export function useAdviceInHand(
+  walk: Walk,
+  view: RunView | undefined,
+  round: Round,
+  records: RoundRecords,
+): ValveAdvice | null {
   const now = flowInHand(view);
+  const startedAt = view?.measurement.startedAt ?? 0;
   const [basis, setBasis] = useState(now);
   const stands =
     now && basis
       ? now.pointId === basis.pointId &&
-        basis.t > (view?.measurement.startedAt ?? 0) &&
+        basis.t > startedAt &&
         Math.abs(Math.log(now.flow / basis.flow)) < WORTH_NEW_ADVICE
       : now === basis;
   if (!stands) setBasis(now);
-  return useMemo(() => {
-    const pointIds = records.radiators.map(({ id }) => id);
-    return (basis && adviseOn(round, pointIds, records.measurements, basis).valves.get(basis.pointId)) ?? null;
-  }, [basis, round, records]);
+  // Clamps that are still on the last radiator give a good reading, but not of this one.
+  const [vouchedFor, setVouchedFor] = useState<typeof basis>(null);
+  useEffect(() => {
+    if (basis)
+      walk.clampsSeemUnmoved().then(
+        (unmoved) => setVouchedFor(unmoved ? null : basis),
+        () => setVouchedFor(null),
+      );
+  }, [walk, basis]);
+  const shown = basis && vouchedFor?.pointId === basis.pointId && vouchedFor.t > startedAt ? vouchedFor : null;
+  return useMemo(
+    () => (shown && adviseOn(round, records.radiators, records.measurements, shown).valves.get(shown.pointId)) ?? null,
+    [shown, round, records],
+  );
 }
 
 /** The whole minutes until `t`, rounded up; 0 once it has passed. */

@@ -7,7 +7,7 @@ import { Icon } from '@/components/ui/Icon';
 import { ListCard } from '@/components/ui/ListCard';
 import { useServices } from '@/hooks/useServices';
 import { definitionOf } from '@/measurements/registry';
-import { rivalsAt, takeOver } from '@/measurements/round/reassign';
+import { reassign, rivalsAt } from '@/measurements/round/reassign';
 import { amendSaved, placeSaved } from '@/measurements/saved/corrections';
 import type { PlaceIds } from '@/measurements/setup/lastUsed';
 import type { PlacedMeasurement } from '@/types/entities';
@@ -32,15 +32,17 @@ export function PlaceCard({ measurement }: { measurement: PlacedMeasurement }): 
   const [editing, setEditing] = useState(siteId === null);
   const movable = !definitionOf(measurement.type).fixedToPoint;
 
+  /** A capture keeps its round's target, so the point's settings are not offered for it. */
+  async function moveCapture(to: string | null): Promise<void> {
+    const rivals = await rivalsAt(db, measurement, to);
+    const how = rivals[0] ? await askAboutRival(rivals[0], pointName) : 'replace';
+    if (how) await reassign(db, measurement, to, rivals, how);
+  }
+
   async function move(place: PlaceIds): Promise<void> {
-    const rivals = await rivalsAt(db, measurement, place.pointId);
-    if (rivals[0]) {
-      const how = await askAboutRival(rivals[0], pointName);
-      return how ? takeOver(db, measurement, rivals, how) : undefined;
-    }
+    if (roundId !== null) return moveCapture(place.pointId);
     await placeSaved(db, measurement, place);
-    // A capture keeps its round's target, so the point's settings are not offered for it.
-    const settings = roundId === null ? await askForSettings(measurement, place.pointId) : null;
+    const settings = await askForSettings(measurement, place.pointId);
     if (settings?.fromPoint) await amendSaved(db, id, { params: { ...measurement.params, ...settings.params } });
   }
 

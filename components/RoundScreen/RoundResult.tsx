@@ -48,7 +48,7 @@ export function RoundResult({ site, walk, round, records, rows, isLatest, onNewR
   const range = useFormat().range('temperatureDifference', target.targetLow, target.targetHigh);
   const [editing, setEditing] = useState<RoundRow | 'settings' | null>(null);
   const advice = useMemo(
-    () => adviseOn(round, isLatest ? radiators.map(({ id }) => id) : [], measurements),
+    () => adviseOn(round, isLatest ? radiators : [], measurements),
     [round, isLatest, radiators, measurements],
   );
   const left = stillToDo(radiators, measurements, pass);

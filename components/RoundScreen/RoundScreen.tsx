@@ -1,5 +1,6 @@
-import { useMemo, useState, useSyncExternalStore, type ReactElement } from 'react';
+import { useEffect, useMemo, useState, useSyncExternalStore, type ReactElement } from 'react';
 import { QueryScreen } from '@/components/ui/QueryView';
+import { showError } from '@/components/ui/toast';
 import { sites } from '@/db/sites';
 import { useRoundRecords } from '@/hooks/useRound';
 import { useServices } from '@/hooks/useServices';
@@ -66,6 +67,7 @@ function OpenRound({ site, last, walk, onNewRound }: Props): ReactElement {
   const query = useRoundRecords(round);
   const { data } = query;
   const rows = useMemo(() => (data ? roundTable(round, data.measurements, data.points) : []), [round, data]);
+  useEffect(() => void walk.reload().catch(showError), [walk, data]);
   const isLatest = !round.conflictOf && (last?.id === round.id || round.startedAt > (last?.startedAt ?? 0));
   return (
     <QueryScreen title={TITLE} query={query}>

@@ -11,7 +11,7 @@ import { useLeaveGuard } from '@/components/ui/useLeaveGuard';
 import { useServices } from '@/hooks/useServices';
 import { USUAL_TARGET } from '@/measurements/round/progress';
 import { addRadiators, listRadiators } from '@/measurements/round/radiators';
-import { startRound } from '@/measurements/round/rounds';
+import { settingsLeftBy, startRound } from '@/measurements/round/rounds';
 import type { MeasurementPoint, Site, Sources } from '@/types/entities';
 import type { Round } from '@/types/round';
 import { UserError } from '@/utils/errors';
@@ -60,7 +60,7 @@ export function RoundSetup({ site, radiators, lastSources, last, onStarted }: Pr
       <Banner
         tone="neutral"
         text={
-          last?.openTurns
+          settingsLeftBy(last).length > 0
             ? 'The valves start at the settings that the last round left them at.'
             : 'Open every thermostatic valve and lockshield fully, and let the heating run for 20 minutes.'
         }

@@ -56,7 +56,9 @@ export function RoundTable({ rows, pass, advice, onPress }: Props): ReactElement
                 </View>
                 <Badge {...row.outcome.status} />
               </Row>
-              {next && (next.move || next.starves) && <AppText variant="strong">{adviceText(next)}</AppText>}
+              {next && (next.move || next.starves || next.ignoresValve) && (
+                <AppText variant="strong">{adviceText(next)}</AppText>
+              )}
               <DrawingView drawing={layoutDumbbell(dumbbellOf(row), domain, { width, height: CHART_HEIGHT, label })} />
             </Touchable>
           );

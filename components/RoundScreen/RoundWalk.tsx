@@ -15,6 +15,7 @@ import { showError } from '@/components/ui/toast';
 import { useScreenFocus } from '@/components/ui/useScreenFocus';
 import { useLive } from '@/hooks/useLive';
 import { useAdviceInHand, useRoundWaking, type RoundRecords } from '@/hooks/useRound';
+import { useServices } from '@/hooks/useServices';
 import { heatSourceText, usesProbes } from '@/measurements/round/progress';
 import type { RoundRow } from '@/measurements/round/table';
 import { turnsFigure } from '@/measurements/round/turns';
@@ -26,9 +27,10 @@ import { paramsForSystem } from '@/measurements/types/deltaT/params';
 import type { DeltaTResult } from '@/measurements/types/deltaT/result';
 import type { Site } from '@/types/entities';
 import type { Round, Turns } from '@/types/round';
+import { createQueue } from '@/utils/queue';
 import { joinParts } from '@/utils/text';
 import { InHandCard } from './InHandCard';
-import { confirmCapture, confirmLeavingTyped } from './questions';
+import { askAboutEarlyTurn, confirmCapture, confirmLeavingTyped } from './questions';
 import { RadiatorCards } from './RadiatorCards';
 import { SettingsSheet } from './SettingsSheet';
 import { TurnsStepper } from './TurnsStepper';
@@ -41,13 +43,17 @@ type Props = { site: Site; walk: Walk; round: Round; pointId: string; records: R
 
 export function RoundWalk({ site, walk, round, pointId, records, rows }: Props): ReactElement {
   const { radiators } = records;
-  const view = useLive(({ runs }) => Object.values(runs).find((run) => run.measurement.roundId === round.id));
+  const { runs } = useServices();
+  const view = useLive((state) => Object.values(state.runs).find((run) => run.measurement.roundId === round.id));
   const focused = useScreenFocus();
   const problem = useRoundWaking(walk, focused && !view);
-  const advice = useAdviceInHand(view, round, records);
+  const advice = useAdviceInHand(walk, view, round, records);
   const [sheet, setSheet] = useState<'typed' | 'settings' | 'valve' | null>(null);
+  // Leaving waits for the stepper's taps, or the last of them would turn the next radiator's valve.
+  const [inTurn] = useState(createQueue);
   const index = radiators.findIndex(({ id }) => id === pointId);
   const name = radiators[index]?.name ?? 'Radiator';
+  const row = rows.find((one) => one.pointId === pointId);
   const valve = valveOf(round, pointId);
   const result = view?.result as DeltaTResult | undefined;
   const typed = !usesProbes(view?.measurement.sources ?? round.sources);
@@ -59,24 +65,32 @@ export function RoundWalk({ site, walk, round, pointId, records, rows }: Props):
   const closeSheet = (): void => setSheet(null);
 
   async function capture(turnedTo?: Turns): Promise<void> {
-    if (view && (await confirmCapture(walk, view))) await walk.capture(view.measurement.id, turnedTo);
+    if (view && (await confirmCapture(walk, view))) await inTurn(() => walk.capture(view.measurement.id, turnedTo));
   }
 
-  function step(eighths: number): void {
-    const seen = settled ? { runId: view.measurement.id, to: shownTurns } : undefined;
-    walk.stepValve(eighths, seen).catch(showError);
+  /** The first step saves the reading in hand, so it asks what a capture would. */
+  async function step(eighths: number): Promise<void> {
+    const seen = settled && runs.get(view.measurement.id) ? view : null;
+    if (seen && !(await confirmCapture(walk, seen))) return;
+    if (!settled && !row && valveOf(walk.current(), pointId).turns.length === 0) {
+      const answer = await askAboutEarlyTurn();
+      if (answer === 'found') setSheet('valve');
+      if (answer !== 'turn') return;
+    }
+    await walk.stepValve(eighths, seen ? { runId: seen.measurement.id, to: shownTurns } : undefined);
   }
 
   async function leave(go: () => Promise<void>): Promise<void> {
-    if (!hasTyped || (await confirmLeavingTyped())) await go();
+    if (!hasTyped || (await confirmLeavingTyped())) await inTurn(go);
   }
 
   const goTo = (next: string | null): Promise<void> => leave(() => walk.change({ pointId: next }));
 
   function mainAction(): ReactElement {
-    const { latest } = rows.find((row) => row.pointId === pointId) ?? {};
+    const latest = row?.latest;
     const readAndTurned = latest?.pass === round.pass && isTurnedSince(valve, latest.t);
-    if (readAndTurned && !settled) return <Button primary grow label="Next" onPress={() => walk.skip()} />;
+    if (readAndTurned && !settled)
+      return <Button primary grow label="Next" onPress={() => inTurn(() => walk.skip())} />;
     if (typed && !hasTyped) return <Button primary grow label="Type values" onPress={() => setSheet('typed')} />;
     if (!advice?.move)
       return <Button primary grow label="Capture and next" disabled={!reading} onPress={() => capture()} />;
@@ -103,7 +117,11 @@ export function RoundWalk({ site, walk, round, pointId, records, rows }: Props):
         <ActionBar>
           {/* Down here it stays under the finger while the reading above it changes. */}
           <Card style={styles.stepper}>
-            <TurnsStepper label={advice?.move ? 'Set to' : 'Lockshield'} turns={shownTurns} onStep={step} />
+            <TurnsStepper
+              label={advice?.move ? 'Set to' : 'Lockshield'}
+              turns={shownTurns}
+              onStep={(eighths) => void inTurn(() => step(eighths)).catch(showError)}
+            />
           </Card>
           <IconButton icon="keyboard" label="Type values here" onPress={() => setSheet('typed')} />
           <Button label="Skip" onPress={() => leave(() => walk.skip())} />

@@ -3,7 +3,7 @@ import { Button } from '@/components/ui/Button';
 import { FormSheet } from '@/components/ui/FormSheet';
 import { TextField } from '@/components/ui/TextField';
 import { useServices } from '@/hooks/useServices';
-import { MOST_TURNS, stepTurns } from '@/measurements/round/turns';
+import { stepTurns } from '@/measurements/round/turns';
 import { corrected, settingOf, valveOf, withoutIdleTurns } from '@/measurements/round/valve';
 import type { Walk } from '@/measurements/round/walk';
 import type { Round } from '@/types/round';
@@ -24,8 +24,9 @@ export function ValveSheet({ walk, round, pointId, name, onClose }: Props): Reac
     ...valve.turns.map(({ at, to }) => ({ label: `Set at ${clockTime(at, region().timeZone)}`, turns: to })),
   ];
 
-  const step = (index: number, eighths: number): void =>
-    setValve((now) => corrected(now, index, (noted) => stepTurns(noted, eighths, round.openTurns ?? MOST_TURNS)));
+  const { openTurns } = round;
+  const step = (index: number, eighths: number, open: number): void =>
+    setValve((now) => corrected(now, index, (noted) => stepTurns(noted, eighths, open)));
   const addTurn = (): void =>
     setValve((now) => ({ ...now, turns: [...now.turns, { at: clock.now(), to: settingOf(now) ?? 'open' }] }));
 
@@ -36,10 +37,13 @@ export function ValveSheet({ walk, round, pointId, name, onClose }: Props): Reac
 
   return (
     <FormSheet title={name} dirty={valve !== opened} onSave={save} onClose={onClose}>
-      {settings.map((setting, index) => (
-        <TurnsStepper key={index} {...setting} onStep={(eighths) => step(index, eighths)} />
-      ))}
-      {round.pointId === null && <Button icon="plus" label="I turned it just now" onPress={addTurn} />}
+      {openTurns !== null &&
+        settings.map((setting, index) => (
+          <TurnsStepper key={index} {...setting} onStep={(eighths) => step(index, eighths, openTurns)} />
+        ))}
+      {openTurns !== null && round.pointId === null && (
+        <Button icon="plus" label="I turned it just now" onPress={addTurn} />
+      )}
       <TextField
         label="Note for the report"
         hint="Such as “valve stuck”"

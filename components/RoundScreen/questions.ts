@@ -49,6 +49,19 @@ export async function confirmCapture(walk: Walk, view: RunView): Promise<boolean
   return confirm('The reading is still settling', message, 'Wait', 'Capture anyway');
 }
 
+/** Before a valve's first turn, when its radiator has no reading yet. */
+export function askAboutEarlyTurn(): Promise<'turn' | 'found' | null> {
+  return ask({
+    title: 'It has no reading as found',
+    message: 'If you turn the valve now, the report has no “before” for this radiator.',
+    choices: [
+      { value: null, label: 'Read it first', primary: true },
+      { value: 'found', label: 'Note where it was found' },
+      { value: 'turn', label: 'Turn it anyway' },
+    ],
+  });
+}
+
 export function confirmLeavingTyped(): Promise<boolean> {
   return confirm('Discard the typed values?', 'They have not been captured.', 'Stay here', 'Discard');
 }

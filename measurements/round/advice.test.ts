@@ -60,3 +60,48 @@ test('a valve that was closed too far is opened to between its two settings', as
   const { to, move, starves } = (await advice()).valves.get(pointIds[0]);
   expect([move, starves, Number(to) > 0.5 && Number(to) < 4]).toEqual(['open', false, true]);
 });
+
+test('once the pump has been changed, radiators that were not read since get no advice', async () => {
+  const { pointIds, clock, nextPass, type, advice } = await afterPass([20, 22, 24, 22]);
+  await clock.advance(30 * MINUTE);
+  await nextPass();
+  for (const drop of [12, 12]) await type(70, 70 - drop);
+  const { valves, pump } = await advice();
+  expect([pump, pointIds.map((id) => valves.get(id)?.move)]).toEqual([null, [null, null, undefined, undefined]]);
+});
+
+test('no valve is closed on a radiator that gets too little, however much less another gets', async () => {
+  const { valves } = await afterPass([15, 15, 15, 15, 15, 30]);
+  expect(valves.map(({ to }) => to)).toEqual(Array(6).fill('open'));
+});
+
+test('advice follows a target that was changed after the readings', async () => {
+  const { walk, advice } = await afterPass([5.3, 5.3, 5.3]);
+  await walk.setTarget({ targetLow: 4, targetHigh: 7, heatSource: 'heatPump' });
+  const { valves, pump } = await advice();
+  expect([pump, ...[...valves.values()].map(({ move }) => move)]).toEqual(Array(4).fill(null));
+});
+
+test('a valve that makes no difference is named, and is not closed further', async () => {
+  const { walk, pointIds, clock, nextPass, type, advice } = await afterPass([5, 12, 12]);
+  await walk.turn([[pointIds[0], 0.25]]);
+  await clock.advance(30 * MINUTE);
+  await nextPass();
+  for (const drop of [5, 12, 12]) await type(70, 70 - drop);
+  const { valves } = await advice();
+  expect(adviceText(valves.get(pointIds[0]))).toContain('stuck or broken lockshield');
+  expect(pointIds.map((id) => valves.get(id).move)).toEqual([null, null, null]);
+});
+
+test('one reading of three says nothing about the pump, and a cold house blames no valve', async () => {
+  const { type, advice } = await startedRound();
+  await type(70, 65);
+  expect((await advice()).pump).toBeNull();
+  expect((await afterPass([null, null, null])).valves).toEqual(Array(3).fill(undefined));
+});
+
+test('a lockshield cannot have fewer turns than a valve is noted at', async () => {
+  const { walk, pointIds } = await afterPass([5, 12]);
+  await walk.turn([[pointIds[0], 2.5]]);
+  await expect(walk.note({ openTurns: 2 })).rejects.toThrow('noted at 2½ turns');
+});

@@ -1,13 +1,15 @@
 import { relativeFlow, type RelativeFlow } from '@/physics/balancing/flow';
 import type { Branch } from '@/physics/balancing/history';
-import { planSettings, type Plan } from '@/physics/balancing/plan';
-import type { PlacedMeasurement } from '@/types/entities';
-import type { Round, Turns } from '@/types/round';
+import { planSettings, type Plan, type Setting } from '@/physics/balancing/plan';
+import { sideOf } from '@/physics/balancing/pump';
+import type { MeasurementPoint, PlacedMeasurement } from '@/types/entities';
+import type { Round, Turns, Valve } from '@/types/round';
 import type { RunView } from '../run/view';
 import { assess, hasRested } from '../types/deltaT/assess';
 import type { DeltaTParams } from '../types/deltaT/params';
 import { pipesOf, type DeltaTResult } from '../types/deltaT/result';
-import { capturesAt } from './capture';
+import { capturesAt, type Capture } from './capture';
+import { radiatorParams, targetOf } from './progress';
 import { nearestTurns, openingOf, STEPS_IN_A_TURN, turnsText } from './turns';
 import { isTurnedSince, settingOf, valveOf } from './valve';
 
@@ -35,13 +37,12 @@ export function flowInHand(view: RunView | undefined): FlowInHand | null {
   return flow && pointId !== null ? { ...flow, pointId, t: startedAt + view.elapsedMs + 1 } : null;
 }
 
-export interface ValveAdvice {
+export interface ValveAdvice extends Omit<Setting, 'opening'> {
   /** Where to set the valve. It is the setting now if `move` is null. */
   to: Turns;
   move: 'close' | 'open' | null;
   /** From its last reading; null if the valve has been turned since. */
   flow: RelativeFlow | null;
-  starves: boolean;
 }
 
 export interface RoundAdvice {
@@ -50,19 +51,21 @@ export interface RoundAdvice {
   pump: Plan['pump'];
 }
 
+/** Readings are taken against the radiator's target as it is now, even if they were judged by an earlier one. */
 function branchOf(
   round: Round,
   openTurns: number,
-  pointId: string,
-  all: PlacedMeasurement[],
+  point: MeasurementPoint,
+  captures: Capture[],
   inHand?: FlowInHand,
 ): Branch {
-  const valve = valveOf(round, pointId);
-  const flows = capturesAt(all, pointId).flatMap(({ measurement: { result, params }, t, pass }) => {
-    const flow = flowOf(result as DeltaTResult, params as DeltaTParams);
+  const valve = valveOf(round, point.id);
+  const target = targetOf(radiatorParams(point, round));
+  const flows = captures.flatMap(({ measurement: { result, params }, t, pass }) => {
+    const flow = flowOf(result as DeltaTResult, { ...(params as DeltaTParams), ...target });
     return flow ? { ...flow, t, pass } : [];
   });
-  if (inHand?.pointId === pointId) flows.push({ ...inHand, pass: round.pass });
+  if (inHand?.pointId === point.id) flows.push({ ...inHand, pass: round.pass });
   const readings = flows.map(({ t, pass, flow }) => ({
     t,
     pass,
@@ -78,29 +81,44 @@ function branchOf(
   };
 }
 
+/** A cold radiator has no flow to work from. It is blamed only once it has been read cold with its valve open. */
+function adviceIfCold(valve: Valve, last: Capture | undefined): ValveAdvice | null {
+  if (last?.standing !== 'noHeat' || isTurnedSince(valve, last.t)) return null;
+  const isOpen = typeof settingOf(valve) !== 'number';
+  return { to: 'open', move: isOpen ? null : 'open', flow: null, starves: isOpen, ignoresValve: false };
+}
+
 /** Advice for the radiators, which are listed nearest the pump first. Without `inHand`, the pass has ended. */
-export function adviseOn(round: Round, pointIds: string[], all: PlacedMeasurement[], inHand?: FlowInHand): RoundAdvice {
+export function adviseOn(
+  round: Round,
+  radiators: MeasurementPoint[],
+  all: PlacedMeasurement[],
+  inHand?: FlowInHand,
+): RoundAdvice {
   const { openTurns } = round;
   const valves: RoundAdvice['valves'] = new Map();
   if (openTurns === null) return { valves, pump: null };
-  const branches = pointIds.map((pointId) => branchOf(round, openTurns, pointId, all, inHand));
+  const captures = radiators.map(({ id }) => capturesAt(all, id));
+  const branches = radiators.map((point, index) => branchOf(round, openTurns, point, captures[index] ?? [], inHand));
   const { settings, pump } = planSettings(branches, Math.round(openTurns * STEPS_IN_A_TURN), !inHand);
+  // If none is warm, the heating is off, and no valve is at fault.
+  const isHeating = settings.some((setting) => setting !== null);
 
-  pointIds.forEach((pointId, index) => {
+  radiators.forEach(({ id }, index) => {
     const [setting, { readings, opening, within }] = [settings[index], branches[index] as Branch];
     const last = readings.at(-1);
-    const valve = valveOf(round, pointId);
-    const isCold = capturesAt(all, pointId).at(-1)?.standing === 'noHeat' && inHand?.pointId !== pointId;
-    if (isCold) {
-      valves.set(pointId, { to: 'open', move: opening < 1 ? 'open' : null, flow: null, starves: opening === 1 });
-    } else if (setting && last) {
+    const valve = valveOf(round, id);
+    const cold = isHeating && inHand?.pointId !== id && adviceIfCold(valve, captures[index]?.at(-1));
+    if (cold) valves.set(id, cold);
+    else if (setting && last) {
       const to = nearestTurns(setting.opening * openTurns, openTurns);
       const change = openingOf(to, openTurns) - opening;
-      valves.set(pointId, {
+      valves.set(id, {
         to,
         move: change === 0 ? null : change < 0 ? 'close' : 'open',
         flow: isTurnedSince(valve, last.t) ? null : { flow: last.flow, within },
         starves: setting.starves,
+        ignoresValve: setting.ignoresValve,
       });
     }
   });
@@ -115,17 +133,18 @@ export const PUMP_ADVICE: Record<NonNullable<Plan['pump']>, string> = {
 };
 
 /** "Close to ¾ turn" */
-export function moveText({ to, move }: ValveAdvice): string {
+function moveText({ to, move }: ValveAdvice): string {
   if (move === null) return to === 'open' ? 'Leave it open' : `Leave it at ${turnsText(to)}`;
   return to === 'open' ? 'Open it fully' : `${move === 'close' ? 'Close' : 'Open'} to ${turnsText(to)}`;
 }
 
 function reasonFor({ to, move, flow }: ValveAdvice): string {
   if (!flow) return 'that allows for the other valves’ changes';
-  const side = flow.flow > flow.within ? 'close' : flow.flow < 1 / flow.within ? 'open' : null;
+  const side = (['open', null, 'close'] as const)[sideOf(flow.flow, flow) + 1];
   if (side === null && move === null) return 'it gets the flow that it needs';
-  if (side !== null && side === move) return `it gets ${flow.flow.toFixed(1)}× the flow that it needs`;
-  if (to === 'open' && side !== 'open') return 'one valve has to stay fully open';
+  if (side === move || (side === 'open' && to === 'open'))
+    return `it gets ${flow.flow.toFixed(1)}× the flow that it needs`;
+  if (to === 'open') return 'one valve has to stay fully open';
   const more = move === 'close' || (move === null && side === 'open');
   return more ? 'closing the others will send it more' : 'the others’ changes will send it less';
 }
@@ -133,5 +152,6 @@ function reasonFor({ to, move, flow }: ValveAdvice): string {
 /** "Close to ¾ turn: it gets 2.3× the flow that it needs." */
 export function adviceText(advice: ValveAdvice): string {
   if (advice.starves) return 'It gets too little with its valve open: look for a stuck valve, air or sludge.';
+  if (advice.ignoresValve) return 'Closing it has not lowered its flow: look for a stuck or broken lockshield.';
   return `${moveText(advice)}: ${reasonFor(advice)}.`;
 }

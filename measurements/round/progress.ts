@@ -1,8 +1,16 @@
-import type { Measurement, PlacedMeasurement, Sources } from '@/types/entities';
-import type { RoundTarget } from '@/types/round';
-import { paramsForSystem, type DeltaTParams } from '../types/deltaT/params';
+import type { Measurement, MeasurementPoint, PlacedMeasurement, Sources } from '@/types/entities';
+import type { Round, RoundTarget } from '@/types/round';
+import {
+  asTarget,
+  initialParams,
+  isSameTarget,
+  limitsAsTarget,
+  paramsForSystem,
+  type DeltaTParams,
+} from '../types/deltaT/params';
 import { HEAT_SOURCES } from '../types/deltaT/systems';
 import { captureOf } from './capture';
+import { restedAt, valveOf } from './valve';
 
 export function targetOf(params: Measurement['params']): RoundTarget {
   const { targetLow, targetHigh, heatSource } = params as DeltaTParams;
@@ -10,6 +18,18 @@ export function targetOf(params: Measurement['params']): RoundTarget {
 }
 
 export const USUAL_TARGET = targetOf(paramsForSystem('radiator'));
+
+/** Reuses a point's own settings, such as its rating, only if it was last measured as a radiator. */
+export function radiatorParams(point: MeasurementPoint, round: Round): DeltaTParams {
+  const { target } = round;
+  const last = point.lastParams.deltaT as DeltaTParams | undefined;
+  const own = last?.system === 'radiator' ? initialParams({ site: null, point }, last) : paramsForSystem('radiator');
+  const usual = HEAT_SOURCES[own.heatSource].target;
+  const roundSaysNothing = target.heatSource === 'unknown' && isSameTarget(target, USUAL_TARGET);
+  const followsRound = usual && isSameTarget(own, asTarget(usual)) && !roundSaysNothing;
+  const rest = { restedAt: restedAt(valveOf(round, point.id)) };
+  return { ...own, ...(followsRound && target), ...limitsAsTarget(point), ...rest };
+}
 
 /** "on a heat pump"; null while the heat source is not known. */
 export function heatSourceText({ heatSource }: RoundTarget): string | null {

@@ -8,7 +8,7 @@ import { isoDate } from '@/utils/time';
 import { captureOf } from './capture';
 import { targetOf, usesProbes, wasCutShort } from './progress';
 import { parseTurns } from './turns';
-import { settingOf, valveOf } from './valve';
+import { settingOf } from './valve';
 
 export type RoundSettings = Pick<Round, 'sources' | 'target' | 'openTurns'>;
 
@@ -60,6 +60,14 @@ export async function isUnderWay({ db, clock, region }: Context, round: Round): 
   return last?.endedAt === null || dayOf(last?.startedAt ?? round.startedAt) === dayOf(clock.now());
 }
 
+/** The valves that a round left at less than open, with their turns. */
+export function settingsLeftBy(round: Round | null): [pointId: string, turns: number][] {
+  return Object.entries(round?.valves ?? {}).flatMap(([id, valve]): [string, number][] => {
+    const turns = valve && settingOf(valve);
+    return typeof turns === 'number' ? [[id, turns]] : [];
+  });
+}
+
 /** Starts from the valves and the pump as the site's last round left them. */
 export async function startRound(
   { db, clock, newId }: Context,
@@ -68,10 +76,10 @@ export async function startRound(
   pointId: string,
 ): Promise<Round> {
   const last = await readLastRound(db, siteId);
-  const valves = Object.keys(last?.valves ?? {}).flatMap((id): [string, Valve][] => {
-    const found = last && settingOf(valveOf(last, id));
-    return found === null ? [] : [[id, { found, turns: [], note: '' }]];
-  });
+  const valves = settingsLeftBy(last).map(([id, turns]): [string, Valve] => [
+    id,
+    { found: turns < (settings.openTurns ?? Infinity) ? turns : 'open', turns: [], note: '' },
+  ]);
   const now = clock.now();
   const round: Round = {
     ...settings,

@@ -1,7 +1,7 @@
 import { measurements } from '@/db/measurements';
 import { briefly, startedRound } from '@/tests/support/round';
 import { MINUTE } from '@/utils/time';
-import { rivalsAt, takeOver } from './reassign';
+import { reassign, rivalsAt } from './reassign';
 import { roundSummary } from './table';
 import { TYPED } from './walk';
 
@@ -115,7 +115,7 @@ test.each([
   const rivals = await rivalsAt(db, given, pointIds[1]);
   expect(rivals).toEqual([rival]);
 
-  await takeOver(db, given, rivals, how);
+  await reassign(db, given, pointIds[1], rivals, how);
   expect(Object.fromEntries((await rows()).map(({ name, before }) => [name, before.deltaK]))).toEqual(table);
   const pointId = pointIds[['Hall', 'Kitchen'].indexOf(place)];
   expect(await measurements.get(db, rival.id)).toMatchObject({ pointId, pass });
@@ -128,4 +128,18 @@ test.each([
   const { type, rows } = await typedRound('Hall');
   await type(flow, back);
   expect((await rows())[0].latest).toMatchObject({ standing, inTarget: false });
+});
+
+test('a capture that is given to another radiator takes its turn along', async () => {
+  const { walk, db, pointIds, type, all, rows } = await startedRound();
+  await type(70, 65, 1);
+  await type(70, 58);
+  const [given] = await all();
+  await reassign(db, given, pointIds[1], await rivalsAt(db, given, pointIds[1]), 'swap');
+  expect((await rows()).map(briefly)).toEqual([
+    ['Hall', 12, null, 'In target'],
+    ['Kitchen', 5, null, 'To recheck'],
+  ]);
+  await walk.reload();
+  expect(pointIds.slice(0, 2).map((id) => walk.current().valves[id].turns.map(({ to }) => to))).toEqual([[], [1]]);
 });

@@ -2,7 +2,7 @@ import type { Context } from '@/db/context';
 import { listRound } from '@/db/measurements';
 import { points } from '@/db/points';
 import { rounds } from '@/db/rounds';
-import type { MeasurementPoint, Params, PlacedMeasurement, Sources } from '@/types/entities';
+import type { Params, PlacedMeasurement, Sources } from '@/types/entities';
 import type { Readings } from '@/types/live';
 import type { Values } from '@/types/quantity';
 import type { Round, RoundTarget, Turns, Valve } from '@/types/round';
@@ -13,39 +13,19 @@ import { SECOND } from '@/utils/time';
 import type { RunManager } from '../run/manager';
 import { setting, type Amendment } from '../run/reanalyse';
 import type { Run } from '../run/run';
-import {
-  asTarget,
-  initialParams,
-  isSameTarget,
-  limitsAsTarget,
-  paramsForSystem,
-  type DeltaTParams,
-} from '../types/deltaT/params';
-import { HEAT_SOURCES } from '../types/deltaT/systems';
+import { isSameTarget } from '../types/deltaT/params';
 import { capturesAt } from './capture';
 import { clampsMoved, lastClamped } from './clampsMoved';
 import { discardRun, readsLastCapture } from './leftovers';
-import { stillToDo, targetOf, usesProbes, USUAL_TARGET } from './progress';
+import { radiatorParams, stillToDo, targetOf, usesProbes } from './progress';
 import { listRadiators } from './radiators';
-import { MOST_TURNS, stepTurns } from './turns';
+import { stepTurns, turnsText } from './turns';
 import { restedAt, settingOf, valveOf, withTurn } from './valve';
 
 export const TYPED: Sources = { flow: { kind: 'typed' }, return: { kind: 'typed' } };
 
 /** Steps this close together are one turn of the valve, so the run that the first one started goes on. */
 const ONE_TURN_MS = 10 * SECOND;
-
-/** Reuses a point's own settings, such as its rating, only if it was last measured as a radiator. */
-function radiatorParams(point: MeasurementPoint, round: Round): DeltaTParams {
-  const { target } = round;
-  const last = point.lastParams.deltaT as DeltaTParams | undefined;
-  const own = last?.system === 'radiator' ? initialParams({ site: null, point }, last) : paramsForSystem('radiator');
-  const usual = HEAT_SOURCES[own.heatSource].target;
-  const roundSaysNothing = target.heatSource === 'unknown' && isSameTarget(target, USUAL_TARGET);
-  const followsRound = usual && isSameTarget(own, asTarget(usual)) && !roundSaysNothing;
-  const rest = { restedAt: restedAt(valveOf(round, point.id)) };
-  return { ...own, ...(followsRound && target), ...limitsAsTarget(point), ...rest };
-}
 
 /** The reading that the user saw before turning a valve, and the setting that was shown with it. */
 export interface Suggested {
@@ -105,12 +85,13 @@ export class Walk {
     return this.queue(async () => {
       const { pointId, openTurns } = this.round;
       if (pointId === null) return;
+      if (openTurns === null) throw new UserError('Enter how many turns a lockshield has, in the round’s settings.');
       const run = this.inHand()?.current();
       const isFirst = suggested !== undefined && run?.id === suggested.runId;
       if (isFirst) await this.saveReading(suggested.runId);
       else if (run && this.context.clock.now() - run.startedAt > ONE_TURN_MS) await this.putDown();
       const from = isFirst ? suggested.to : settingOf(valveOf(this.round, pointId));
-      await this.noteTurn(pointId, stepTurns(from, eighths, openTurns ?? MOST_TURNS));
+      await this.noteTurn(pointId, stepTurns(from, eighths, openTurns));
       await this.inHand()?.amend(setting({ restedAt: restedAt(valveOf(this.round, pointId)) }));
       await this.startIfReady();
     });
@@ -146,7 +127,30 @@ export class Walk {
 
   /** Changes what no run depends on. */
   note(changes: Partial<Pick<Round, 'pump' | 'openTurns'>>): Promise<void> {
-    return this.queue(() => this.save(changes));
+    return this.queue(() =>
+      this.save((round) => {
+        const noted = Object.values(round.valves).flatMap((valve) =>
+          valve ? [valve.found, ...valve.turns.map(({ to }) => to)] : [],
+        );
+        const most = Math.max(0, ...noted.filter((turns) => typeof turns === 'number'));
+        if (most > (changes.openTurns ?? Infinity)) {
+          throw new UserError(
+            `A valve is noted at ${turnsText(most)}, so a lockshield cannot have fewer. Correct that valve first.`,
+          );
+        }
+        return changes;
+      }),
+    );
+  }
+
+  /** Takes up changes to the valves that were made elsewhere, as when a capture is given to another radiator. */
+  reload(): Promise<void> {
+    return this.queue(async () => {
+      const { valves } = (await rounds.get(this.context.db, this.round.id)) ?? this.round;
+      if (JSON.stringify(valves) === JSON.stringify(this.round.valves)) return;
+      this.round = { ...this.round, valves };
+      this.changes.emit();
+    });
   }
 
   /** Uses typed values for the current radiator only. The next one goes back to the round's sources. */

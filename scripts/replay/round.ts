@@ -10,7 +10,7 @@ import { createRunManager } from '@/measurements/run/manager';
 import { asTarget } from '@/measurements/types/deltaT/params';
 import type { NodeContext } from '@/scripts/node/context';
 import type { Turns } from '@/types/round';
-import { MINUTE } from '@/utils/time';
+import { MINUTE, SECOND } from '@/utils/time';
 import type { JobRound } from './job';
 import type { Played } from './play';
 
@@ -20,7 +20,8 @@ export async function playRound(context: NodeContext, siteId: string, recorded: 
   const { startedAt, targetK, openTurns, passes } = recorded;
   clock.shiftWallTime(startedAt - clock.now());
   await addRadiators(context, siteId, (passes[0] ?? []).map((_, index) => `Radiator ${index + 1}`).join('\n'));
-  const pointIds = (await listRadiators(db, siteId)).map(({ id }) => id);
+  const radiators = await listRadiators(db, siteId);
+  const pointIds = radiators.map(({ id }) => id);
   const target = { ...USUAL_TARGET, ...(targetK && asTarget(targetK)), heatSource: 'other' } as const;
   const round = await startRound(context, siteId, { sources: TYPED, target, openTurns }, pointIds[0] as string);
   const hub = await createLinkHub(context, []);
@@ -37,6 +38,7 @@ export async function playRound(context: NodeContext, siteId: string, recorded: 
     await clock.advance(index === 0 ? 0 : REST_MS + 10 * MINUTE);
     await walk.change({ pass: index + 1, pointId: pointIds[0] });
     for (const [, flow, back] of pass) {
+      await clock.advance(SECOND);
       await walk.type({ flow, return: back });
       await walk.capture(runs.all()[0]?.current().id ?? '');
     }
@@ -44,7 +46,7 @@ export async function playRound(context: NodeContext, siteId: string, recorded: 
   }
 
   const captures = await listRound(db, round.id);
-  const { valves } = adviseOn(walk.current(), pointIds, captures);
+  const { valves } = adviseOn(walk.current(), radiators, captures);
   const suggestedTurns = pointIds.map((id) => {
     const turns = valves.get(id)?.to ?? settingOf(valveOf(walk.current(), id));
     return typeof turns === 'number' ? turns : openTurns;

@@ -52,7 +52,7 @@ export async function walkOf({ context, runs, signals }, round) {
     printedLog: async () => (await roundLogs(db, await all(), createFormat(METRIC)))[0],
     nextPass: () => walk.change({ pass: walk.current().pass + 1, pointId: pointIds[0] }),
     rows: async () => roundTable(await stored(), await all(), await listRadiators(db, round.siteId)),
-    advice: async (flowInHand = undefined) => adviseOn(walk.current(), pointIds, await all(), flowInHand),
+    advice: async (flowInHand = undefined) => adviseOn(walk.current(), radiators, await all(), flowInHand),
   };
 }
 
