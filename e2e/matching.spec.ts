@@ -1,5 +1,5 @@
 import { expect, test } from './support/app';
-import { button, card, choose, openTab, press, shown } from './support/controls';
+import { button, card, choose, fill, openTab, press, shown } from './support/controls';
 import { FLOW_CLAMP, RETURN_CLAMP, setDemoValue, turnDemosOn } from './support/instruments';
 import { headline } from './support/measure';
 import { createCustomer, createSite } from './support/records';
