@@ -121,6 +121,7 @@ test('twelve radiators in two passes take under 40 taps, and lose nothing to a r
       await wait(page, 30);
       await expect(headline(page)).toContainText(`≈ ${deltaK.toFixed(1)}`);
       if (pass === 1 && name === 'Hall') {
+        await expect(page.getByRole('img', { name: 'Trend of ΔT' }).locator('path')).toHaveCount(1);
         await expect(shown(page, /^Close to .+: it gets 2\.\d× the flow that it needs\.$/)).toBeVisible();
       }
       await tap(NEXT);

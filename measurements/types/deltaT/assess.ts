@@ -78,11 +78,12 @@ function standingOf(reading: Judged, params: DeltaTParams, questions: QuestionKe
   const { onPipe, fullOutput, targetLow, targetHigh } = params;
   const deltaK = pipesOf(reading)?.deltaK ?? 0;
   if (questions.includes('onPipe') && !onPipe) return onPipe === null ? 'unconfirmed' : 'offPipe';
-  if (reading.steady && questions.includes('fullOutput') && !fullOutput) {
+  const decided = isDecided(reading, params);
+  if (decided && questions.includes('fullOutput') && !fullOutput) {
     return fullOutput === null ? 'unconfirmed' : 'partLoad';
   }
   if (differenceIn(deltaK, 0, null) === 'below') return 'reversed';
-  if (!isDecided(reading, params)) return 'settling';
+  if (!decided) return 'settling';
   return questions.includes('heatSource') ? 'unconfirmed' : differenceIn(deltaK, targetLow, targetHigh);
 }
 

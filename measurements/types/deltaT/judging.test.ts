@@ -116,6 +116,13 @@ describe('asking before failing', () => {
     expect(await read()).toMatchObject({ verdict: 'none', summary: 'ΔT 11.0 K', params: { fullOutput: null } });
   });
 
+  test('a round’s estimate that is changed to a boiler has no verdict before the answer either', async () => {
+    const { read, amend } = await measure(60, 55, 'radiator', { restedAt: 0 }, 45);
+    expect((await read()).verdict).toBe('fail');
+    const asBoiler = await amend(setting({ system: 'boiler', targetLow: 9, targetHigh: 13 }));
+    expect(asBoiler).toMatchObject({ verdict: 'none', asks: ['Is it at full output?'] });
+  });
+
   test('a point remembers its heat source, but no answer about the day', () => {
     const last = { ...paramsForSystem('radiator'), heatSource: 'heatPump', fullOutput: true, onPipe: true };
     expect(initialParams({ point: { lastParams: { deltaT: last } } }, last)).toMatchObject({
@@ -142,6 +149,13 @@ describe('what the plant is doing', () => {
       statuses: [{ label: 'Estimate' }],
       result: { heatKw: null },
     });
+  });
+
+  test.each([
+    [70, (s) => 64 - s / 60, '↑ ΔT rising'],
+    [(s) => 40 + s / 30, (s) => 30 + s / 30, '↑ Pipes warming'],
+  ])('moving pipes show an arrow (%#)', async (flow, back, arrow) => {
+    expect(labels((await measure(flow, back, 'radiator', {}, 150)).live.statuses)).toEqual(['Settling', arrow]);
   });
 
   test('a burner that runs 4 minutes in 7 is named, with no pass or fail', async () => {
