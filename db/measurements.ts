@@ -137,6 +137,12 @@ export function listRound(db: Reader, roundId: string): Promise<PlacedMeasuremen
   return selectPlaced(db, 'WHERE m.roundId = ? AND m.conflictOf IS NULL ORDER BY m.startedAt, m.rowid', [roundId]);
 }
 
+/** The last of `listRound`. */
+export async function getLastOfRound(db: Reader, roundId: string): Promise<Measurement | null> {
+  const clause = 'WHERE roundId = ? AND conflictOf IS NULL ORDER BY startedAt DESC, rowid DESC LIMIT 1';
+  return (await measurements.select(db, clause, [roundId]))[0] ?? null;
+}
+
 /** The customer of the first of these measurements that has one. */
 export async function customerIdOf(db: Reader, ids: string[]): Promise<string | null> {
   const [site] = await db.all<{ customerId: string }>(

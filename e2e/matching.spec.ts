@@ -1,7 +1,7 @@
 import { expect, test } from './support/app';
-import { button, card, choose, fill, openTab, press, shown } from './support/controls';
+import { button, card, choose, openTab, press, shown } from './support/controls';
 import { FLOW_CLAMP, RETURN_CLAMP, setDemoValue, turnDemosOn } from './support/instruments';
-import { headline } from './support/measure';
+import { headline, startRoundAtHall } from './support/measure';
 import { createCustomer, createSite } from './support/records';
 
 async function setClamps(page, flow, back) {
@@ -80,12 +80,7 @@ test('a round suggests matching for a small difference, and goes on corrected', 
   await createSite(page, 'Sample site');
   await withClampsAt(page, 52, 50);
   await openTab(page, 'Home');
-  await press(page, 'Heating');
-  await card(page, 'Balancing round').click();
-  await card(page, 'Sample site').click();
-  await press(page, 'Add Hall');
-  await fill(page, { 'Turns that a lockshield has': '4' });
-  await press(page, 'Start round');
+  await startRoundAtHall(page);
   await expect(headline(page)).toBeVisible();
   await page.clock.runFor(135_000);
   await expect(shown(page, /^Two unmatched probes/)).toBeVisible();

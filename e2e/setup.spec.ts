@@ -1,6 +1,6 @@
 import { expect, test } from './support/app';
 import { button, card, choose, fill, press, shown } from './support/controls';
-import { headline, measureTyped } from './support/measure';
+import { headline, measureTyped, startRoundAtHall } from './support/measure';
 import { createCustomer, createSite } from './support/records';
 
 test.use({ viewport: { width: 360, height: 740 } });
@@ -82,11 +82,6 @@ test('an unusual value typed in a round is asked about', async ({ page }) => {
   await createCustomer(page, 'Sample Customer');
   await createSite(page, 'Sample site');
   await page.goto('/');
-  await press(page, 'Heating');
-  await card(page, 'Balancing round').click();
-  await card(page, 'Sample site').click();
-  await press(page, 'Add Hall');
-  await fill(page, { 'Turns that a lockshield has': '4' });
-  await press(page, 'Start round');
+  await startRoundAtHall(page);
   await typeUnusualInSheet(page, 'Type values here');
 });

@@ -21,6 +21,7 @@ import type { RoundRow } from '@/measurements/round/table';
 import { turnsFigure } from '@/measurements/round/turns';
 import { isTurnedSince, settingOf, valveOf } from '@/measurements/round/valve';
 import type { Walk } from '@/measurements/round/walk';
+import { isReading } from '@/measurements/run/view';
 import { sourceLabel } from '@/measurements/saved/describe';
 import { roles } from '@/measurements/types/deltaT/channels';
 import { paramsForSystem } from '@/measurements/types/deltaT/params';
@@ -58,7 +59,7 @@ export function RoundWalk({ site, walk, round, pointId, records, rows }: Props):
   const result = view?.result as DeltaTResult | undefined;
   const typed = !usesProbes(view?.measurement.sources ?? round.sources);
   const hasTyped = typed && result?.deltaK != null;
-  const reading = view?.status === 'running' && view.missingRoles.length === 0;
+  const reading = view !== undefined && isReading(view);
   const settled = reading && (advice !== null || !!result?.steady);
   const shownTurns = advice?.to ?? settingOf(valve);
   const probes = Object.values(round.sources).flatMap((source) => (source ? sourceLabel(source) : []));

@@ -1,6 +1,4 @@
-import type { Migration } from '.';
-
-type Fields = Record<string, unknown>;
+import type { Fields, Migration } from '.';
 
 /** Format 1 stored the open upper end of a point's limits as this number. */
 const OPEN_END = 100;

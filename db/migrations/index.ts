@@ -4,7 +4,7 @@ import { initial } from './001_initial';
 import { deltaTQuestions } from './002_deltaTQuestions';
 import { roundRecords } from './003_rounds';
 
-type Fields = Record<string, unknown>;
+export type Fields = Record<string, unknown>;
 
 /** Brings one kind of record to its next format. It runs on this phone's rows, and on older records from a server. */
 export interface Upgrade {

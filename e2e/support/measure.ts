@@ -1,5 +1,5 @@
 import { expect, type Page } from '@playwright/test';
-import { button, choose } from './controls';
+import { button, card, choose, fill, press } from './controls';
 
 export const headline = (page: Page) => page.getByTestId('headline').filter({ visible: true });
 
@@ -21,4 +21,14 @@ export async function measureTyped(page: Page, { flow, ret, site }: { flow: stri
   if (site) await choose(page, 'Site', site);
   await button(page, 'Start').click();
   await stopAndSave(page);
+}
+
+/** Starts a round of one radiator at "Sample site". Starts on Home. */
+export async function startRoundAtHall(page: Page) {
+  await press(page, 'Heating');
+  await card(page, 'Balancing round').click();
+  await card(page, 'Sample site').click();
+  await press(page, 'Add Hall');
+  await fill(page, { 'Turns that a lockshield has': '4' });
+  await press(page, 'Start round');
 }

@@ -4,7 +4,7 @@ import { planSettings, type Plan, type Setting } from '@/physics/balancing/plan'
 import { sideOf } from '@/physics/balancing/pump';
 import type { MeasurementPoint, PlacedMeasurement } from '@/types/entities';
 import type { Round, Turns, Valve } from '@/types/round';
-import type { RunView } from '../run/view';
+import { isReading, type RunView } from '../run/view';
 import { assess, hasRested } from '../types/deltaT/assess';
 import type { DeltaTParams } from '../types/deltaT/params';
 import { pipesOf, type DeltaTResult } from '../types/deltaT/result';
@@ -31,7 +31,7 @@ export function flowOf(result: DeltaTResult, params: DeltaTParams): RelativeFlow
 type FlowInHand = RelativeFlow & { pointId: string; t: number };
 
 export function flowInHand(view: RunView | undefined): FlowInHand | null {
-  if (view?.status !== 'running' || view.missingRoles.length > 0) return null;
+  if (!view || !isReading(view)) return null;
   const { pointId, params, startedAt } = view.measurement;
   const flow = flowOf(view.result as DeltaTResult, params as DeltaTParams);
   return flow && pointId !== null ? { ...flow, pointId, t: startedAt + view.elapsedMs + 1 } : null;

@@ -1,6 +1,6 @@
 import type { Context } from '@/db/context';
 import type { Reader } from '@/db/database';
-import { listRound } from '@/db/measurements';
+import { getLastOfRound, listRound } from '@/db/measurements';
 import { listRoundStarts, rounds } from '@/db/rounds';
 import type { PlacedMeasurement } from '@/types/entities';
 import type { Round, RoundTarget, Valve } from '@/types/round';
@@ -55,7 +55,7 @@ export async function readLastRound(db: Reader, siteId: string): Promise<Round |
 
 /** Whether the round is today's work: it was started or measured today, or a run of it is going. */
 export async function isUnderWay({ db, clock, region }: Context, round: Round): Promise<boolean> {
-  const last = (await listRound(db, round.id)).at(-1);
+  const last = await getLastOfRound(db, round.id);
   const dayOf = (t: number): string => isoDate(t, region().timeZone);
   return last?.endedAt === null || dayOf(last?.startedAt ?? round.startedAt) === dayOf(clock.now());
 }

@@ -1,17 +1,17 @@
 import { NO_VALUE, type Format } from '@/physics/format';
 import type { Description, KeyValue } from '../description';
 import { channelsOf, definitionOf } from '../registry';
-import type { RunView } from './view';
+import { isReading, type RunView } from './view';
 
 /**
  * Describes a run for the live screen. Roles show their current readings, not the result's.
  * While the run is paused or lacks a reading, results worked out earlier are hidden.
  */
 export function describeLive(view: RunView, format: Format): Description {
-  const { measurement, result, values, missingRoles, status } = view;
+  const { measurement, result, values, status } = view;
   const definition = definitionOf(measurement.type);
   const described = definition.describe(result, measurement, format);
-  const current = status === 'running' && missingRoles.length === 0;
+  const current = isReading(view);
   const channels = channelsOf(measurement);
   const readNow = current ? definition.roles(measurement.params) : channels;
   // When the last instrument (an optional one) falls silent, the result can still hold its old values. Hide those.

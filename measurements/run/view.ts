@@ -21,6 +21,11 @@ export interface RunView {
   saveError: string | null;
 }
 
+/** Whether the run has all its readings now, so that its result is up to date. */
+export function isReading({ status, missingRoles }: RunView): boolean {
+  return status === 'running' && missingRoles.length === 0;
+}
+
 export const RECENT_FRAMES = 12;
 const LONGEST_REDRAW_WAIT = 10 * SECOND;
 

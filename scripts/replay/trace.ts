@@ -1,4 +1,4 @@
-import type { RunView } from '@/measurements/run/view';
+import { isReading, type RunView } from '@/measurements/run/view';
 import { assess } from '@/measurements/types/deltaT/assess';
 import type { DeltaTParams } from '@/measurements/types/deltaT/params';
 import type { DeltaTResult } from '@/measurements/types/deltaT/result';
@@ -18,12 +18,12 @@ interface Tracer {
   entryOf(measurement: Measurement): { cycling: object | null; trace: Shown[] };
 }
 
-function shownIn({ measurement, result, status, missingRoles, elapsedMs }: RunView): Shown {
+function shownIn(view: RunView): Shown {
+  const { measurement, result, elapsedMs } = view;
   const second = Math.floor(elapsedMs / SECOND);
   const reading = result as DeltaTResult;
   // The screen hides the result while a probe is missing.
-  if (status !== 'running' || missingRoles.length > 0)
-    return { second, verdict: 'none', steadyK: null, estimateK: null };
+  if (!isReading(view)) return { second, verdict: 'none', steadyK: null, estimateK: null };
   return {
     second,
     verdict: assess(reading, measurement.params as DeltaTParams).verdict,

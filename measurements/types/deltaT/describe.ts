@@ -128,7 +128,7 @@ export function describe(result: DeltaTResult, run: Facts, format: Format): Desc
       ...unsettled(result, assessment, run),
       ...corrected,
     ],
-    // Once an unsteady run has ended, no answer can give it a verdict.
+    // Once an unsteady run has ended, no answer can give it a verdict, unless it is a round's rested estimate.
     questions:
       ended && !result.steady && !hasRested(result, params) ? [] : questions.map((key) => questionOf(key, params)),
     details: [

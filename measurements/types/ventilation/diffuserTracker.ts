@@ -1,5 +1,6 @@
 import type { Role, RunFacts, Tracker } from '@/measurements/definition';
 import { airFlow } from '@/physics/airFlow';
+import { sum } from '@/utils/lists';
 import { countingOf, trackAverage, type Average } from './average';
 import { AIR_SPEED, HOOD_FLOW } from './channels';
 import { covers, type Diffuser, type DiffuserParams } from './diffuserList';
@@ -44,7 +45,7 @@ export function trackDiffusers({ params, sources }: RunFacts<DiffuserParams>): T
     result() {
       const diffusers = params.diffusers.map(measured);
       const flows = diffusers.flatMap(({ flow }) => flow ?? []);
-      return { diffusers, total: flows.length > 0 ? flows.reduce((sum, flow) => sum + flow) : null };
+      return { diffusers, total: flows.length > 0 ? sum(flows) : null };
     },
   };
 }

@@ -1,5 +1,5 @@
 import { MINUTE, SECOND } from '@/utils/time';
-import { createPipeWindow, type Pipes, type PipeSample } from './pipeWindow';
+import { afreshAfterGaps, createPipeWindow, type Pipes, type PipeSample } from './pipeWindow';
 
 export interface Cycles {
   periodSeconds: number;
@@ -68,11 +68,5 @@ function cyclesFrom(first: PipeSample, atRoom: RoomCheck): (sample: PipeSample) 
 
 /** Finds a burner or compressor that keeps switching on and off. It takes four switches to know. */
 export function createCycleWatch(atRoom: RoomCheck): (sample: PipeSample) => Cycles | null {
-  let add: ReturnType<typeof cyclesFrom> | null = null;
-  let lastT = 0;
-  return (sample) => {
-    if (!add || sample.t - lastT > LONGEST_GAP) add = cyclesFrom(sample, atRoom);
-    lastT = sample.t;
-    return add(sample);
-  };
+  return afreshAfterGaps(LONGEST_GAP, (first) => cyclesFrom(first, atRoom));
 }

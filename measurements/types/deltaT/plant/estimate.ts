@@ -1,3 +1,4 @@
+import { sum } from '@/utils/lists';
 import { MINUTE, SECOND } from '@/utils/time';
 import type { PipeSample } from './pipeWindow';
 
@@ -59,30 +60,30 @@ function fitWarmUp(points: Point[]): ClampEnd | null {
   const from = points[0]?.t ?? 0;
   const elapsed = points.map(({ t }) => t - from);
   if (count < 6 || (elapsed.at(-1) as number) < SHORTEST_FIT) return null;
-  const meanC = points.reduce((sum, { celsius }) => sum + celsius, 0) / count;
+  const meanC = sum(points.map(({ celsius }) => celsius)) / count;
   const centred = points.map(({ celsius }) => celsius - meanC);
-  const variation = centred.reduce((sum, kelvin) => sum + kelvin * kelvin, 0);
+  const variation = sum(centred.map((kelvin) => kelvin * kelvin));
   const inBody = elapsed.map((ms) => Math.exp(-ms / BODY.ms));
 
   const fits = TIP_MS.map((tipMs) => {
-    let [sum, squares, along] = [0, 0, 0];
+    let [allLeft, squares, along] = [0, 0, 0];
     for (let index = 0; index < count; index++) {
       const inTip = Math.exp(-(elapsed[index] as number) / tipMs);
       const left = inTip + BODY.share * ((inBody[index] as number) - inTip);
-      sum += left;
+      allLeft += left;
       squares += left * left;
       along += left * (centred[index] as number);
     }
-    const rise = -along / (squares - (sum * sum) / count);
-    return { endC: meanC + (rise * sum) / count, misfit: variation + rise * along };
+    const rise = -along / (squares - (allLeft * allLeft) / count);
+    return { endC: meanC + (rise * allLeft) / count, misfit: variation + rise * along };
   });
 
   const least = Math.min(...fits.map(({ misfit }) => misfit));
   const noise = Math.max(LEAST_NOISE_K ** 2, least / (count - 3));
   const weights = fits.map(({ misfit }) => Math.exp((least - misfit) / (2 * noise)));
-  const total = weights.reduce((sum, weight) => sum + weight);
+  const total = sum(weights);
   const average = (value: (endC: number) => number): number =>
-    fits.reduce((sum, fit, index) => sum + (weights[index] as number) * value(fit.endC), 0) / total;
+    sum(fits.map((fit, index) => (weights[index] as number) * value(fit.endC))) / total;
   const endC = average((end) => end);
   const spreadK = Math.sqrt(average((end) => (end - endC) ** 2) + noise);
   const bodyK = BODY.shareDoubt * (endC - (points[0] as Point).celsius) * (inBody.at(-1) as number);

@@ -87,3 +87,18 @@ export function createPipeWindow(lengthMs: number, first: PipeSample): PipeWindo
     lines: () => sums.lines(),
   };
 }
+
+/** Feeds samples to a watcher from `start`, and to a new one after a null or a gap of more than `longestGapMs`. */
+export function afreshAfterGaps<T>(
+  longestGapMs: number,
+  start: (first: PipeSample) => (sample: PipeSample) => T | null,
+): (sample: PipeSample | null) => T | null {
+  let add: ReturnType<typeof start> | null = null;
+  let lastT = 0;
+  return (sample) => {
+    if (!sample) return (add = null);
+    if (!add || sample.t - lastT > longestGapMs) add = start(sample);
+    lastT = sample.t;
+    return add(sample);
+  };
+}

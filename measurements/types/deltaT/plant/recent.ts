@@ -1,6 +1,6 @@
 import { MAX_SAMPLE_STEP } from '@/charts/overviewBuilder';
 import { MINUTE } from '@/utils/time';
-import { createPipeWindow, type Lines, type PipeSample } from './pipeWindow';
+import { afreshAfterGaps, createPipeWindow, type Lines, type PipeSample } from './pipeWindow';
 
 export const WINDOW_MS = 2 * MINUTE;
 export const LONG_WINDOW_MS = 5 * MINUTE;
@@ -41,12 +41,5 @@ function recentFrom(first: PipeSample): (sample: PipeSample) => Recent | null {
 
 /** Takes each sample, or null for a gap. Gives null until two minutes have passed without a gap. */
 export function createRecent(): (sample: PipeSample | null) => Recent | null {
-  let add: ReturnType<typeof recentFrom> | null = null;
-  let lastT = 0;
-  return (sample) => {
-    if (!sample) return (add = null);
-    if (!add || sample.t - lastT > MAX_SAMPLE_STEP) add = recentFrom(sample);
-    lastT = sample.t;
-    return add(sample);
-  };
+  return afreshAfterGaps(MAX_SAMPLE_STEP, recentFrom);
 }
